@@ -83,7 +83,7 @@ test('the first phone’s zone may be GMT+05:30', async () => {
 
 test('the user sets the zone and any time, and both outlast a power cut', async () => {
     const { board, phone, shows } = await fridayNight();
-    expect(await phone.ask({ type: 'setTime', zone: 'Mars/Olympus' })).toMatchObject({ code: 'badMessage' });
+    expect(await phone.request({ type: 'setTime', zone: 'Mars/Olympus' })).toMatchObject({ code: 'badMessage' });
     await phone.do({ type: 'setTime', zone: 'Europe/London', time: FRIDAY_NIGHT - 7 * DAY });
     await board.restart();
     await visit(board, FRIDAY_NIGHT - 6 * DAY);

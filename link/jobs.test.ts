@@ -43,7 +43,7 @@ test('the board passes over a move from a phone without its job, or under anothe
     const raw = await RawPhone.pair(board);
     const send = (phoneId: string) => {
         const move = { type: 'points', side: 'home', points: 9, id: 'own', phoneId, at: Date.now(), seq: 0, period: 1 };
-        return raw.ask({ type: 'games', phoneId, deleted: [{ id, handover: 0 }], games: [{ id, moves: [move] }] });
+        return raw.request({ type: 'games', phoneId, deleted: [{ id, handover: 0 }], games: [{ id, moves: [move] }] });
     };
     expect(await send(raw.id)).toMatchObject({ type: 'done' });
     expect(await send(a.state.settings.phoneId)).toMatchObject({ type: 'refused' });
@@ -170,7 +170,7 @@ describe('deleting', () => {
         relay.mend();
         a.app.sync.wake();
         await until(() => selectGame(a.state) === null);
-        expect([unfinished(a), (await witness.look()).status.scene]).toEqual([[], 'blank']);
+        expect([unfinished(a), (await witness.read()).status.scene]).toEqual([[], 'blank']);
     });
 
     test('offline does not end a game that another phone has taken over since', async () => {

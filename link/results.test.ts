@@ -77,7 +77,7 @@ test('a game is among the results only while it is finished, and a deleted one s
 
     await b.close();
     a.dispatch(deleteGame(id));
-    await until(async () => (await witness.look()).status.game === null);
+    await until(async () => (await witness.read()).status.game === null);
     await hasResults(await b.reopen(), []);
     expect([results(a), b.state.games.byId]).toEqual([[], {}]);
 });
@@ -120,6 +120,6 @@ test('news that a board sends after the phone has left it is not taken for the n
     const { boardIds, log } = phone.saved;
     addPoints(phone, 1);
     await phone.useDemo();
-    await until(async () => (await witness.look()).status.game?.homeScore === 1);
+    await until(async () => (await witness.read()).status.game?.homeScore === 1);
     expect(phone.state.games.byId[log.start.id].boardIds).toEqual(boardIds);
 });

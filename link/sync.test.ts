@@ -139,7 +139,7 @@ describe('an upload', () => {
         phone.device.onSend = ({ index }) => index === 2 && relay.refuse();
         saveLogoAd(phone, 'bakery', 256);
         await offline(phone);
-        expect((await witness.look()).status.adCount).toBe(0);
+        expect((await witness.read()).status.adCount).toBe(0);
         phone.device.onSend = undefined;
         relay.mend();
         await witness.seesInStep(phone, { adCount: 1 });

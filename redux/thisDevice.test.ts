@@ -63,7 +63,7 @@ async function runningGame() {
     await until(() => state().link.status?.game?.timerRunning);
     const error = (readingMs: number) => Math.round(Math.abs(readingMs - (endsAt - trueNow())) / 1000);
     const phoneError = () => error(timerAt(selectGame(state())!, now() + selectGameOffset(state())));
-    const boardError = () => witness.look().then((seen) => error(timerAt(seen.status.game!, seen.now)));
+    const boardError = () => witness.read().then((seen) => error(timerAt(seen.status.game!, seen.now)));
     return { relay, phoneError, boardError };
 }
 

@@ -31,7 +31,7 @@ export class EngineRig {
         return this;
     }
 
-    /** Time passes, and nobody looks. */
+    /** Time passes, with no tick. */
     wait(ms: number): this {
         this.now = { ...this.now, mono: this.now.mono + ms, wall: this.now.wall + ms };
         return this;
@@ -43,7 +43,7 @@ export class EngineRig {
 
     /** Saves, and starts again from the saved text on a new monotonic clock. */
     powerCut(awayMs = 40_000): this {
-        this.look();
+        this.tick();
         const saved = snapshotSchema.parse(JSON.parse(JSON.stringify(snapshotOf(this.machine.state, this.now.mono))));
         this.now = { ...this.now, mono: 17, wall: this.now.wall + awayMs };
         const { libraryId, library, games } = this.machine.state;
@@ -52,16 +52,16 @@ export class EngineRig {
             withGames({ ...restoredState(saved, this.now.mono), libraryId, library }, { ...games, all }, this.now),
             this.machine.logos,
         );
-        this.look();
+        this.tick();
         return this;
     }
 
-    look() {
+    tick() {
         return this.machine.tick(this.now);
     }
 
     get status() {
-        return this.look().status;
+        return this.tick().status;
     }
 
     /** The slide in a word: its text, `ad ID`, `scores` or `blank`. */
@@ -72,7 +72,7 @@ export class EngineRig {
     }
 
     get sheets() {
-        this.look();
+        this.tick();
         return this.machine.state.ads.sheets;
     }
 

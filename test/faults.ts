@@ -142,7 +142,7 @@ export async function runFaults(seed: number, count: number): Promise<Tally> {
         await tapAway();
         await board.restart();
         if (damage) return;
-        const { news } = await witness.look([...new Set(acknowledged.values())]);
+        const { news } = await witness.read([...new Set(acknowledged.values())]);
         const held = new Set(news.games.flatMap(({ moves }) => moveIds(moves)));
         expect([...acknowledged].filter(([id, game]) => !held.has(id) && !deleted.has(game))).toEqual([]);
     }
@@ -183,7 +183,7 @@ export async function runFaults(seed: number, count: number): Promise<Tally> {
     async function expectOneTruth(): Promise<string | null> {
         expect(answerHeldBack()).toBe(false);
         const ids = phones.flatMap(({ state }) => Object.keys(state.games.byId));
-        const { news, status } = await witness.look([...new Set([...ids, ...acknowledged.values(), ...owed.values()])]);
+        const { news, status } = await witness.read([...new Set([...ids, ...acknowledged.values(), ...owed.values()])]);
         for (const { state } of phones) {
             expect(state.link.phase).toBe('connected');
             expect(selectBoardGames(state)).toMatchObject({ shownId: news.shownId, toShow: null, deleted: [] });

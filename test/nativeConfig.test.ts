@@ -1,13 +1,13 @@
 import { execFileSync } from 'node:child_process';
 import { join } from 'node:path';
 
-function ask(tool, ...words) {
+function jsonFrom(tool, ...words) {
     const env = { ...process.env, EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' };
     const options = { cwd: join(__dirname, '..'), env };
     return JSON.parse(execFileSync(process.execPath, [require.resolve(tool), ...words, '--json'], options));
 }
 
-const { ios, android } = ask('expo/bin/cli', 'config', '--type', 'introspect')._internal.modResults;
+const { ios, android } = jsonFrom('expo/bin/cli', 'config', '--type', 'introspect')._internal.modResults;
 
 describe('the generated Info.plist', () => {
     const { infoPlist } = ios;
@@ -108,7 +108,7 @@ test.each([
     ['android', true],
     ['ios', false],
 ])('that the Wi-Fi library is linked on %s is %s', (platform, linked) => {
-    const { dependencies } = ask('expo/bin/autolinking', 'react-native-config', '--platform', platform);
+    const { dependencies } = jsonFrom('expo/bin/autolinking', 'react-native-config', '--platform', platform);
     expect('react-native-wifi-reborn' in dependencies).toBe(linked);
 });
 

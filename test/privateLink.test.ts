@@ -91,7 +91,7 @@ describe('a replayer', () => {
         const listener = await newListener(board, (message) => (isArmed ? spoil(message) : [message]));
         const phone = await RawPhone.pair({ ...listener, code: board.code });
         isArmed = true;
-        phone.ask({ type: 'newCode' }).catch(() => undefined);
+        phone.request({ type: 'newCode' }).catch(() => undefined);
         await phone.closed;
         const code = await codeOf(witness);
         await until(() => board.output.includes(code));

@@ -95,7 +95,7 @@ export class RawPhone {
     async hello({ key = this.key, ...changes }: { key?: string; [field: string]: unknown } = {}): Promise<Answer> {
         const opened = this.channel ? undefined : await this.open(async () => key);
         if (opened?.type === 'refused') return opened;
-        return this.ask({ type: 'hello', time: Date.now(), zone: 'UTC', ...changes });
+        return this.request({ type: 'hello', time: Date.now(), zone: 'UTC', ...changes });
     }
 
     /** Sends a text message in the open, and gives the board's next one. */
@@ -104,17 +104,17 @@ export class RawPhone {
     }
 
     /** Encrypts one message as it is, and waits for the answer with this `n`. */
-    askRaw(data: string, n: number | null): Promise<Answer> {
+    requestRaw(data: string, n: number | null): Promise<Answer> {
         return this.answerTo(this.channel!.encrypt(data), n);
     }
 
     /** `{ type: 'pair', code? }` stands for the whole of a pairing handshake, and gives `{ key }`. */
-    ask(request: object): Promise<Answer> {
+    request(request: object): Promise<Answer> {
         const { type, code } = request as { type?: string; code?: string };
         if (type === 'pair') return this.open((handshake) => handshake.pair(code), true);
         const n = this.sent++;
         if ('madeAt' in request) request = scoreFrom(request, this.id, this.offsetMs);
-        return this.askRaw(JSON.stringify({ ...request, n }), n);
+        return this.requestRaw(JSON.stringify({ ...request, n }), n);
     }
 
     /** Sends a request, in parts if need be, and gives its result. Throws if it is refused. */
@@ -122,7 +122,7 @@ export class RawPhone {
         if (needs) await this.do(needs);
         let result;
         for (const message of messagesOf(request)) {
-            const answer = await this.ask(message);
+            const answer = await this.request(message);
             if (answer.type === 'refused') throw new Error(`${answer.code}: ${answer.message}`);
             result = answer.result;
         }

@@ -107,7 +107,7 @@ export class SignRig extends EngineRig {
     }
 
     get snapshot() {
-        this.look();
+        this.tick();
         return snapshotOf(this.machine.state, this.now.mono);
     }
 }

@@ -35,14 +35,14 @@ export async function eventually<Result>(check: () => Result | Promise<Result>):
 export class Witness {
     private paired: RawPhone | undefined;
 
-    /** Its first look must come after the phone under test has paired, or that phone would need the code. */
+    /** Its first read must come after the phone under test has paired, or that phone would need the code. */
     constructor(private readonly board: BoardProcess) {}
 
     /**
      * The board's status, the game on show and those named by `ids` with all their moves, and the board's own time at some
      * moment between `from` and `to` in epoch time.
      */
-    async look(
+    async read(
         ids: string[] = [],
     ): Promise<{ status: Status; news: GamesNews; now: number; from: number; to: number }> {
         const raw = await (this.paired?.reconnect(this.board) ?? RawPhone.pair(this.board));
@@ -50,7 +50,7 @@ export class Witness {
         await raw.do({ type: 'followGames', cursors: ids.map((id) => ({ id, count: 0, checksum: 0 })) });
         const { news } = raw.received.find((message) => message.type === 'games')!;
         const from = Date.now();
-        const { now } = (await raw.ask({ type: 'ping' })) as unknown as { now: number };
+        const { now } = (await raw.request({ type: 'ping' })) as unknown as { now: number };
         const to = Date.now();
         raw.socket.close();
         return { status: raw.status, news, now, from, to };
@@ -62,7 +62,7 @@ export class Witness {
      */
     seesInStep(phone: Phone, wanted: Partial<Status> = {}): Promise<number> {
         return eventually(async () => {
-            const { status, news, now, from, to } = await this.look();
+            const { status, news, now, from, to } = await this.read();
             const { state, saved } = phone;
             expect(state.link.phase).toBe('connected');
             expect(selectWaitingCommands(state)).toEqual([]);

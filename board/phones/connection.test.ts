@@ -49,7 +49,7 @@ describe('bad messages', () => {
         const [status, files] = [phone.status, filesOf(board)];
         const deep = { data: `{"n":7,"type":${'['.repeat(30_000)}${']'.repeat(30_000)}}`, n: 7 };
         for (const { data, n } of [deep, ...fc.sample(badMessage, { seed: 7450, numRuns: 1500 })]) {
-            expect(await phone.askRaw(data, n)).toMatchObject({ type: 'refused', code: 'badMessage' });
+            expect(await phone.requestRaw(data, n)).toMatchObject({ type: 'refused', code: 'badMessage' });
         }
         await phone.hello();
         expect(phone.status).toEqual(status);
@@ -62,14 +62,14 @@ describe('bad messages', () => {
         const other = await RawPhone.connect(board);
         other.socket.send(Buffer.from([0xff, 0xfe]), { binary: false });
         expect(await other.closed).toBe(1007);
-        expect(await phone.ask(score(1))).toMatchObject({ type: 'done' });
+        expect(await phone.request(score(1))).toMatchObject({ type: 'done' });
     });
 });
 
 describe('limits', () => {
     it('refuse a large message, and close on a huge one', async () => {
         const { phone } = await pairedBoard();
-        const padded = (bytes) => phone.ask({ ...score(1), padding: 'x'.repeat(bytes) });
+        const padded = (bytes) => phone.request({ ...score(1), padding: 'x'.repeat(bytes) });
         expect(await padded(WIRE_LIMITS.messageBytes)).toMatchObject({ code: 'tooLarge' });
         expect(phone.status.game).toBeNull();
         await expect(padded(WIRE_LIMITS.messageBytes * 5)).rejects.toThrow('Closed');
@@ -79,12 +79,12 @@ describe('limits', () => {
         const { phone } = await pairedBoard();
         const padding = 'x'.repeat(WIRE_LIMITS.requestLength);
         await expect(phone.do({ ...score(1), padding })).rejects.toThrow('tooLarge');
-        expect(await phone.ask(score(1))).toMatchObject({ type: 'done' });
+        expect(await phone.request(score(1))).toMatchObject({ type: 'done' });
     });
 
     it('refuse requests that come too fast, but not an upload', async () => {
         const { phone } = await pairedBoard();
-        const burst = (request) => Promise.all(Array.from({ length: 900 }, () => phone.ask(request)));
+        const burst = (request) => Promise.all(Array.from({ length: 900 }, () => phone.request(request)));
         const pings = await burst({ type: 'ping' });
         expect(pings.slice(0, 300).every(({ type }) => type === 'done')).toBe(true);
         expect(pings.some(({ code }) => code === 'tooFast')).toBe(true);
@@ -107,8 +107,8 @@ describe('limits', () => {
         afterTest(() => idle.forEach((socket) => socket.destroy()));
         await Promise.all(idle.map((socket) => once(socket.on('error', () => undefined).resume(), 'connect')));
         await until(() => idle.filter((socket) => socket.destroyed).length >= 20);
-        expect(await phone.ask(score(1))).toMatchObject({ type: 'done' });
-        expect(await (await phone.reconnect(board)).ask(score(2))).toMatchObject({ type: 'done' });
+        expect(await phone.request(score(1))).toMatchObject({ type: 'done' });
+        expect(await (await phone.reconnect(board)).request(score(2))).toMatchObject({ type: 'done' });
     });
 
     it('drop a stranger and a silent phone, and keep a quiet one that answers pings', async () => {
@@ -117,7 +117,7 @@ describe('limits', () => {
         const silent = await RawPhone.pair(board, { autoPong: false });
         const stranger = await RawPhone.connect(board);
         expect(await Promise.all([silent.closed, stranger.closed])).toEqual([1006, 1008]);
-        expect(await quiet.ask({ type: 'ping' })).toMatchObject({ type: 'done' });
+        expect(await quiet.request({ type: 'ping' })).toMatchObject({ type: 'done' });
     });
 
     it('drop a phone that asks and does not read', async () => {

@@ -49,7 +49,7 @@ export class Connection {
         this.send({ type: 'status', now: monotonic(), status });
     }
 
-    tellGames(games: BoardGames): void {
+    sendGames(games: BoardGames): void {
         const news = this.feed.next(games);
         if (news) this.send({ type: 'games', news });
     }

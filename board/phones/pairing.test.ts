@@ -20,7 +20,7 @@ describe('pairing', () => {
     it('takes only one of two first phones that ask at once', async () => {
         const board = await newBoard();
         const phones = await Promise.all([RawPhone.connect(board), RawPhone.connect(board)]);
-        const answers = await Promise.all(phones.map((phone) => phone.ask({ type: 'pair' })));
+        const answers = await Promise.all(phones.map((phone) => phone.request({ type: 'pair' })));
         expect(answers.map(({ code, type }) => code ?? type).sort()).toEqual(['done', 'needsCode']);
     });
 
@@ -36,7 +36,7 @@ describe('pairing', () => {
 
     it('slows guesses on every connection and after a restart, but never a paired phone', async () => {
         const { board, phone } = await pairedBoard();
-        const guess = async (code) => (await RawPhone.connect(board)).ask({ type: 'pair', code });
+        const guess = async (code) => (await RawPhone.connect(board)).request({ type: 'pair', code });
         const answers = await Promise.all(Array.from({ length: 10 }, () => guess(otherThan(board.code))));
         expect(answers.filter(({ code }) => code === 'wrongCode')).toHaveLength(4);
         await board.restart();
@@ -84,7 +84,7 @@ describe('the list of phones', () => {
 
     it('is never emptied by a phone, since anyone could then pair', async () => {
         const { phone } = await pairedBoard();
-        expect(await phone.ask({ type: 'removePhone', phoneId: phone.id })).toMatchObject({ type: 'refused' });
+        expect(await phone.request({ type: 'removePhone', phoneId: phone.id })).toMatchObject({ type: 'refused' });
     });
 
     it('stays under a new code, and the old code stops working', async () => {

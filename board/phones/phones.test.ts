@@ -30,7 +30,7 @@ describe('a phone', () => {
         }
         const stranger = await RawPhone.connect(board);
         expect(await stranger.hello({ key: 'k'.repeat(43) })).toMatchObject({ code: 'unpaired' });
-        expect(await stranger.ask({ type: 'pair' })).toMatchObject({ code: 'needsCode' });
+        expect(await stranger.request({ type: 'pair' })).toMatchObject({ code: 'needsCode' });
         await phone.hello();
         expect(phone.status).toEqual(before);
     });
@@ -52,7 +52,7 @@ describe('a phone', () => {
         const phone = await first.reconnect(board);
         slow.id = phone.id;
         await expect(slow.hello({ key: phone.key })).rejects.toThrow('4000');
-        expect(await phone.ask(score(1))).toMatchObject({ type: 'done' });
+        expect(await phone.request(score(1))).toMatchObject({ type: 'done' });
     });
 
     it('can score between the parts of a large request', async () => {
@@ -60,7 +60,7 @@ describe('a phone', () => {
         await phone.do(commandOf('showScores'));
         const large = logo('large', 300, 300);
         for (const [index, part] of messagesOf(large).entries()) {
-            expect(await phone.ask(part)).toMatchObject({ type: 'done' });
+            expect(await phone.request(part)).toMatchObject({ type: 'done' });
             await phone.do(score(index));
             expect(await textOf(board, 'homeScore')).toBe(String(index));
         }
@@ -71,8 +71,8 @@ describe('a phone', () => {
         const { phone } = await pairedBoard();
         const [first, second, third] = messagesOf(message('Hello'), 20);
         await phone.do(first);
-        expect(await phone.ask(third)).toMatchObject({ code: 'badMessage' });
-        expect(await phone.ask(second)).toMatchObject({ code: 'badMessage' });
+        expect(await phone.request(third)).toMatchObject({ code: 'badMessage' });
+        expect(await phone.request(second)).toMatchObject({ code: 'badMessage' });
     });
 
     it('loses no tap of a burst', async () => {

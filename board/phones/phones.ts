@@ -75,7 +75,7 @@ export class Phones {
                 return this.board.answer(request);
             case 'followGames':
                 connection.feed.follow(this.board.games, request.cursors);
-                return connection.tellGames(this.board.games);
+                return connection.sendGames(this.board.games);
             case 'games':
             case 'takeJobs':
                 if (request.phoneId !== phone) throw new Refusal('badMessage', 'A phone can speak only for itself');
@@ -142,7 +142,7 @@ export class Phones {
     private sendToAll(): void {
         const status = this.board.status();
         // Every official's screen gets a new move before anyone gets the status, which is only for the previews.
-        for (const { connection } of this.connected.values()) connection.tellGames(this.board.games);
+        for (const { connection } of this.connected.values()) connection.sendGames(this.board.games);
         for (const { connection } of this.connected.values()) connection.sendStatus(status);
     }
 }

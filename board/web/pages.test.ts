@@ -63,7 +63,7 @@ describe('another site', () => {
             expect([answer.status, answer.headers['access-control-allow-origin']]).toEqual([403, undefined]);
         }
         await expect(RawPhone.connect(board, { headers })).rejects.toThrow('403');
-        expect(await (await RawPhone.connect(board)).ask({ type: 'pair' })).toMatchObject({ type: 'done' });
+        expect(await (await RawPhone.connect(board)).request({ type: 'pair' })).toMatchObject({ type: 'done' });
     });
 
     it('is welcome if it is on the local network', async () => {

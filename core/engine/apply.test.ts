@@ -23,14 +23,14 @@ describe('a clock', () => {
         const { game } = score(1);
         const ending = () =>
             new EngineRig().do(score(1, { ...running(1000), format: { ...game.format, siren: true } }));
-        expect([999, 1000, 60_000].map((ms) => ending().wait(ms).look().siren)).toEqual([false, true, false]);
+        expect([999, 1000, 60_000].map((ms) => ending().wait(ms).tick().siren)).toEqual([false, true, false]);
     });
 });
 
 test('a held siren stops by itself, or when told', () => {
     const held = () => new EngineRig().do({ type: 'siren', ms: 1000 });
-    expect([held().wait(999).look().siren, held().wait(1000).look().siren]).toEqual([true, false]);
-    expect(held().do({ type: 'siren', ms: 0 }).look().siren).toBe(false);
+    expect([held().wait(999).tick().siren, held().wait(1000).tick().siren]).toEqual([true, false]);
+    expect(held().do({ type: 'siren', ms: 0 }).tick().siren).toBe(false);
 });
 
 test('a command that arrives again is not carried out again, even after a power cut', () => {

@@ -88,7 +88,7 @@ const command = fc.oneof(
 const TICK_MS = 500;
 const story = fc.array(
     fc.record({
-        act: fc.oneof({ weight: 6, arbitrary: command }, fc.constantFrom('cut' as const, 'look' as const)),
+        act: fc.oneof({ weight: 6, arbitrary: command }, fc.constantFrom('cut' as const, 'tick' as const)),
         ticks: fc.nat(70),
     }),
     {
@@ -96,14 +96,14 @@ const story = fc.array(
         size: 'max',
     },
 );
-type Act = (() => object) | 'cut' | 'look';
+type Act = (() => object) | 'cut' | 'tick';
 
 const WITH_ADS = upload(ADS);
 const newBoard = () => new EngineRig().do(score(1, { rev: 0 }), WITH_ADS);
 
 function perform(board: EngineRig, act: Act) {
     if (act === 'cut') board.powerCut(TICK_MS);
-    else if (act === 'look') board.look();
+    else if (act === 'tick') board.tick();
     else board.do(act());
 }
 
@@ -157,7 +157,7 @@ test('a repeated command does no harm', () => {
             twice.do(sent, sent).wait(ms);
             // An instant command is never sent again later, but any other or a game is, after a lost acknowledgement.
             if ('id' in sent || 'game' in sent) twice.do(sent);
-            expect([twice.look(), twice.plays]).toEqual([once.look(), once.plays]);
+            expect([twice.tick(), twice.plays]).toEqual([once.tick(), once.plays]);
         }
     });
     fc.assert(property, SEEDED);
@@ -170,11 +170,11 @@ test('nothing changes before `changesAt`, which is always still to come', () => 
             perform(board, act);
             board.wait(offsetMs);
             for (const end = board.now.mono + ticks * TICK_MS; board.now.mono < end;) {
-                const { changesAt, ...shown } = board.look();
+                const { changesAt, ...shown } = board.tick();
                 const quietMs = changesAt - board.now.mono;
                 expect(quietMs).toBeGreaterThan(0);
                 const half = Math.floor(quietMs / 2);
-                for (const ms of [half, quietMs - 1 - half]) expect(board.wait(ms).look()).toMatchObject(shown);
+                for (const ms of [half, quietMs - 1 - half]) expect(board.wait(ms).tick()).toMatchObject(shown);
                 board.wait(1);
             }
         }

@@ -49,12 +49,12 @@ describe('plays that a board counts without knowing the time', () => {
         const board = new EngineRig('2027-03-06T09:00:00Z')
             .do(upload([plainAd('a')]), sponsorSet(3600))
             .wait(3_600_000);
-        board.look();
+        board.tick();
         board.now.wallKnown = false;
         board
             .powerCut(7 * DAY_MS)
             .wait(unknownMs)
-            .look();
+            .tick();
         board.now.wallKnown = true;
         return datesOf(board).slice(1);
     };
