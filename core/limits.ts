@@ -25,8 +25,6 @@ export const LIMITS = {
     programPages: 200,
     pageSeconds: 3600,
     runMinutes: 7 * 24 * 60,
-    /** About 2 MB, of the 5 or 6 that a browser or Android gives the app. */
-    games: 1500,
     scheduleEntries: 24,
     boardWidth: { min: 32, max: 1024 },
     boardHeight: { min: 16, max: 512 },

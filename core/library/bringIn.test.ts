@@ -1,4 +1,6 @@
 import { libraryOf, textAd, textOf } from '../../test/libraries';
+import { newStart } from '../game/game';
+import { standardSetup } from '../game/sports/sport';
 import { LIMITS } from '../limits';
 import { entriesFromV1 } from '../upgrade/library';
 
@@ -8,6 +10,7 @@ import type { Entry } from './entry';
 import { EMPTY_LIBRARY, entriesOf, type Library, recordsOf, withEntries } from './library';
 import { adsOf } from './lookups';
 import { mergeEntries } from './merge';
+import { resultOfLog } from './result';
 
 const MINE = { by: 'mine', at: 5000 };
 const THEIRS = { by: 'theirs', at: 2000 };
@@ -73,4 +76,12 @@ test('it refuses to pass a limit, and says how many must go', () => {
     const many = (count: number) => libraryOf({ ad: Array.from({ length: count }, (_, n) => textAd(`ad${n}`)) });
     expect(add(many(LIMITS.ads - 1), START).outcomes).toEqual(['added']);
     expect(() => add(many(LIMITS.ads), START)).toThrow(/200 ads. Delete 1 first/);
+});
+
+test('takes as many results as a club has played, since finishing a game is never refused', () => {
+    const results = Array.from({ length: 2000 }, (_, n) =>
+        resultOfLog({ start: newStart(`g${n}`, 'soccer', standardSetup('soccer'), n), moves: [] }),
+    );
+    const { library } = add(EMPTY_LIBRARY, saveRecords(EMPTY_LIBRARY, 'result', results, THEIRS));
+    expect(recordsOf(library, 'result')).toHaveLength(2000);
 });

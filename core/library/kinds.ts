@@ -71,7 +71,7 @@ const TABLE = {
     ...TIMETABLE_KINDS,
     result: keyedKind(resultSchema, {
         nouns: ['past game', 'past games'],
-        limit: LIMITS.games,
+        limit: Infinity,
         idOf: ({ game }) => game.id,
         titleOf: ({ game }) => scoreInWords(game),
         weightOf: recencyOf,
