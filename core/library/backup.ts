@@ -1,4 +1,4 @@
-/** The backup file. `docs/controls-and-settings.md` describes its format. */
+/** The backup file. `docs/storage.md` describes its format. */
 import * as z from 'zod';
 
 import { backupV1Schema } from '../upgrade/backup';
