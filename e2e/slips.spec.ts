@@ -1,4 +1,15 @@
-import { boardShows, connect, expect, startGame, tap, test, type } from './fixtures';
+import type { Page } from '@playwright/test';
+
+import { appUrl, back, boardShows, connect, expect, startGame, tap, test, type } from './fixtures';
+
+/** Keeps the page busy once the app has handled a click, as a slow phone is when a screen opens. */
+const stallAfterNextClick = (page: Page, ms: number) =>
+    page.evaluate((stallMs) => {
+        const stall = () => {
+            for (const end = performance.now() + stallMs; performance.now() < end;);
+        };
+        window.addEventListener('click', () => setTimeout(stall), { once: true, capture: true });
+    }, ms);
 
 test.describe('by touch', () => {
     test.use({ hasTouch: true });
@@ -54,11 +65,44 @@ test('Resume game offers the board’s own game ahead of one from demo mode', as
     await boardShows(board, { homeScore: '2', awayScore: '0', period: 'Q1' });
 });
 
-test('a question goes when Back leaves its screen', async ({ demo }) => {
+test('Back closes one thing at a time, and asks before it discards what was typed', async ({ demo }) => {
     await startGame(demo, 'soccer');
     await tap(demo, 'game-sheet', 'game-delete');
-    await expect(demo.getByTestId('confirm')).toBeVisible();
+    for (const id of ['confirm', 'game-finish']) {
+        await expect(demo.getByTestId(id)).toBeVisible();
+        await demo.goBack();
+        await expect(demo.getByTestId(id)).toHaveCount(0);
+    }
+    await tap(demo, 'home-name');
+    await type(demo, { 'team-name': 'Hawks' });
     await demo.goBack();
-    await expect(demo.getByTestId('confirm')).toHaveCount(0);
-    await expect(demo.getByTestId('resume-game')).toBeVisible();
+    await expect(demo.getByTestId('dialog-unsaved')).toBeVisible();
+    await expect(demo.getByTestId('team-name')).toHaveValue('Hawks');
+    await demo.goBack();
+    await tap(demo, 'game-sheet', 'open-format');
+    await type(demo, { 'format.periodSeconds': '30' });
+    await demo.goBack();
+    await tap(demo, 'cancel');
+    await demo.goBack();
+    await tap(demo, 'confirm');
+    await expect(demo.getByTestId('home-name')).toHaveText('Home');
+    for (const id of ['resume-game', 'mode-simple']) {
+        await demo.goBack();
+        await expect(demo.getByTestId(id)).toBeVisible();
+    }
+});
+
+test('a browser that stalls as Connect closes stays on Home, and Back there leaves the app', async ({
+    page,
+    board,
+}) => {
+    await page.goto(appUrl(board));
+    await tap(page, 'connect-demo', 'connection-chip');
+    await stallAfterNextClick(page, 1500);
+    await tap(page, 'connect-demo', 'mode-simple', 'sport-afl');
+    await back(page);
+    await back(page);
+    await expect(page.getByTestId('connect-demo')).toHaveCount(0);
+    await page.goBack();
+    await expect(page).toHaveURL('about:blank');
 });

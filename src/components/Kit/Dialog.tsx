@@ -2,11 +2,12 @@ import { type ReactNode, useState } from 'react';
 import { KeyboardAvoidingView, Modal, Platform, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useBackButton } from '../../hooks/useBackButton';
 import { FIXED, RADIUS, SPACE, useTheme } from '../../theme';
 
 import { Button } from './Button';
+import { DialogContext } from './dialogContext';
 import { FormScroll } from './FocusScroll';
-import { KeyboardReady } from './keyboardReady';
 import { Label } from './Label';
 import { Line } from './Line';
 
@@ -33,6 +34,11 @@ export function Dialog({
     const theme = useTheme();
     const { top, bottom } = useSafeAreaInsets();
     const [isKeyboardReady, setKeyboardReady] = useState(Platform.OS !== 'android');
+    const [typing, setTyping] = useState<'none' | 'unsaved' | 'warned'>('none');
+    const onTyped = action && (() => setTyping('unsaved'));
+    // Back is often meant for the keyboard, so the first one never throws away what was typed.
+    const goBack = (): void => (typing === 'unsaved' ? setTyping('warned') : onClose());
+    useBackButton(goBack);
     return (
         <Modal
             transparent
@@ -40,7 +46,7 @@ export function Dialog({
             navigationBarTranslucent
             aria-label={title}
             supportedOrientations={['portrait', 'landscape']}
-            onRequestClose={onClose}
+            onRequestClose={goBack}
             onShow={() => isKeyboardReady || setTimeout(() => setKeyboardReady(true), WINDOW_FOCUS_MS)}
         >
             <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
@@ -56,8 +62,13 @@ export function Dialog({
                         <Label size="heading" role="heading">
                             {title}
                         </Label>
-                        <KeyboardReady value={isKeyboardReady}>{children}</KeyboardReady>
+                        <DialogContext value={{ isKeyboardReady, onTyped }}>{children}</DialogContext>
                     </FormScroll>
+                    {typing === 'warned' && (
+                        <Label size="note" tone="danger" role="alert" testID="dialog-unsaved" style={styles.warning}>
+                            Go back again to discard what you typed.
+                        </Label>
+                    )}
                     <Line style={styles.buttons}>
                         <Button grow label={cancelLabel} testID="cancel" onPress={onClose} />
                         {action && (
@@ -94,5 +105,6 @@ const styles = StyleSheet.create({
         outlineWidth: 0,
     },
     content: { padding: SPACE.lg, gap: SPACE.md },
+    warning: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.xs },
     buttons: { padding: SPACE.lg, paddingTop: SPACE.xs },
 });

@@ -7,9 +7,10 @@ import BottomSheet, {
     BottomSheetScrollView,
 } from '@gorhom/bottom-sheet';
 import { type ReactNode, useEffect, useState } from 'react';
-import { BackHandler, Platform, StyleSheet, View } from 'react-native';
+import { Platform, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useBackButton } from '../../hooks/useBackButton';
 import { RADIUS, SPACE, useTheme } from '../../theme';
 
 import { FocusScroll } from './FocusScroll';
@@ -66,14 +67,7 @@ interface SheetProps {
 export function Sheet({ title, docked, onClose, children }: SheetProps): ReactNode {
     const theme = useTheme();
     const { bottom } = useSafeAreaInsets();
-    useEffect(() => {
-        if (Platform.OS !== 'android') return;
-        const back = BackHandler.addEventListener('hardwareBackPress', () => {
-            onClose();
-            return true;
-        });
-        return () => back.remove();
-    }, [onClose]);
+    useBackButton(onClose);
     const { mount, onRise } = useRemount();
     const Scroll = docked ? FocusScroll : BottomSheetScrollView;
     return (

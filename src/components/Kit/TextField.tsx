@@ -4,7 +4,7 @@ import { type FocusEvent, Platform, StyleSheet, TextInput, type TextInputProps, 
 
 import { RADIUS, SPACE, TOUCH, TYPE, useTheme } from '../../theme';
 
-import { KeyboardReady } from './keyboardReady';
+import { DialogContext } from './dialogContext';
 import { Label } from './Label';
 
 interface TextFieldProps extends TextInputProps {
@@ -19,7 +19,8 @@ interface TextFieldProps extends TextInputProps {
 /** A text box with its label above, and its error or hint below. */
 export function TextField({ label, error, hint, grow, style, ...input }: TextFieldProps): ReactNode {
     const theme = useTheme();
-    const isWaiting = !use(KeyboardReady) && input.autoFocus;
+    const { isKeyboardReady, onTyped } = use(DialogContext);
+    const isWaiting = !isKeyboardReady && input.autoFocus;
     const colours = {
         color: theme.text,
         backgroundColor: theme.ground,
@@ -41,6 +42,7 @@ export function TextField({ label, error, hint, grow, style, ...input }: TextFie
                 maxFontSizeMultiplier={2}
                 style={[styles.input, input.multiline && styles.tall, colours, style]}
                 onFocus={Platform.OS === 'ios' && input.selectTextOnFocus ? selectAll : undefined}
+                onChange={onTyped}
                 {...input}
                 autoFocus={input.autoFocus && !isWaiting}
             />

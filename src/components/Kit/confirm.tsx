@@ -21,7 +21,7 @@ let show: ((asked: Asked | null) => void) | undefined;
 export const confirm = (question: Question): Promise<boolean> =>
     new Promise((answer) => show?.({ ...question, answer }));
 
-/** Takes down a question whose screen has been left, as a browser's Back button can do. It is never answered. */
+/** Takes down a question whose screen has gone, as when another phone deletes the game. It is never answered. */
 export const withdrawQuestion = (): void => show?.(null);
 
 export function ConfirmHost(): ReactNode {

@@ -1,0 +1,11 @@
+import type { ReactNode } from 'react';
+
+import { useBackButton } from '../../hooks/useBackButton';
+
+import { IconButton } from './IconButton';
+
+/** The arrow in a screen's header on the web. The browser's own Back button does the same. */
+export function BackButton({ onPress }: { onPress(): void }): ReactNode {
+    useBackButton(onPress);
+    return <IconButton icon="arrow-back" label="Back" testID="back" onPress={onPress} />;
+}
