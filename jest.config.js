@@ -33,7 +33,6 @@ module.exports = {
         {
             displayName: 'node',
             testEnvironment: 'node',
-            setupFilesAfterEnv: ['<rootDir>/test/retryInCi.js'],
             testMatch: ['<rootDir>/{core,link,board,test}/**/*.test.ts'],
             transformIgnorePatterns,
         },

@@ -6,8 +6,6 @@ export default defineConfig({
     expect: { timeout: 10_000 },
     fullyParallel: true,
     workers: 2,
-    // A test that passes only at its second try is reported as flaky.
-    retries: process.env.CI ? 1 : 0,
     forbidOnly: true,
     reporter: 'list',
     use: {

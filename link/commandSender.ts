@@ -2,6 +2,7 @@ import type { Command } from '../core/protocol/commands';
 import { Refusal, type RefusalCode } from '../core/protocol/refusal';
 
 import type { BoardClient } from './boardClient';
+import type { GameSync } from './gameSync';
 import type { LibrarySync } from './librarySync';
 import type { SyncHost } from './syncHost';
 
@@ -35,23 +36,24 @@ const PASSING: readonly RefusalCode[] = ['late', 'tooFast'];
 /** Empties the outbox one command at a time, so that one which has to go again is never overtaken. */
 export class CommandSender {
     private isSending = false;
+    private readonly waiters: (() => void)[] = [];
 
     constructor(
         private readonly client: BoardClient,
         private readonly host: SyncHost,
+        private readonly games: GameSync,
         private readonly library: LibrarySync,
     ) {}
 
-    /** Sends the next command, unless one is under way. `beforehand` sends whatever has to reach the board first. */
-    offer(beforehand: () => void): void {
-        if (this.isSending) return;
+    /** Sends the next command, unless one is under way. */
+    offer(): void {
+        if (this.isSending || !this.games.isFollowing) return;
         this.isSending = true;
         const command = this.host.nextCommand();
         if (!command) {
             this.isSending = false;
-            return;
+            return this.releaseWaiters();
         }
-        beforehand();
         this.deliver(command).then(
             () => {
                 this.isSending = false;
@@ -64,12 +66,20 @@ export class CommandSender {
         );
     }
 
-    /** A program goes before the command that starts it, and the user may cancel while its logos are on their way. */
+    /** Resolves when an `offer` finds the outbox empty, or at `releaseWaiters`. */
+    whenEmpty(): Promise<void> {
+        return new Promise((resolve) => this.waiters.push(resolve));
+    }
+
+    releaseWaiters(): void {
+        for (const resolve of this.waiters.splice(0)) resolve();
+    }
+
+    /** A game that arrived after a message would clear it, and a program has to be there to be started. */
     private async deliver(command: Command): Promise<void> {
-        if (command.type === 'startProgram' && !this.library.isInStep) {
-            await this.library.whenSent();
-            if (this.host.nextCommand()?.id !== command.id) return;
-        }
-        await send(this.client, command);
+        await this.games.flush();
+        if (command.type === 'startProgram') await this.library.whenSent();
+        // The user may have cancelled it meanwhile.
+        if (this.host.nextCommand()?.id === command.id) await send(this.client, command);
     }
 }

@@ -99,6 +99,7 @@ export class GameSync {
     /** A game that the board refused goes again only after its next move, or `retry`. */
     private refused = new WeakSet<GameLog>();
     private wait: ReturnType<typeof setTimeout> | undefined;
+    private lastSent: Promise<void> | undefined;
     private isReceiving = false;
 
     constructor(
@@ -183,10 +184,20 @@ export class GameSync {
         };
     }
 
-    /** Sends all that the board lacks, in one message. With `urgent`, it does not wait its turn. */
-    offer(urgent: boolean): void {
+    /** Sends all that the board lacks, in one message, unless an earlier tap is still being waited for. */
+    offer(): void {
+        if (this.wait === undefined) this.sendChanges();
+    }
+
+    /** Sends it at once, and resolves when the board has answered or the link is lost. */
+    async flush(): Promise<void> {
+        this.sendChanges();
+        await this.lastSent;
+    }
+
+    private sendChanges(): void {
         const { copies } = this;
-        if (!copies || this.isReceiving || (this.wait !== undefined && !urgent)) return;
+        if (!copies || this.isReceiving) return;
         const { phoneId, ...wanted } = this.host.current();
         for (const id of copies.keys()) if (!wanted.games.some((game) => idOf(game) === id)) copies.delete(id);
         const games = wanted.games.filter(({ log }) => !this.refused.has(log));
@@ -245,7 +256,7 @@ export class GameSync {
             if (error.code === 'unknownGame') this.follow();
             if (!isPassing) this.host.onGamesRefused(error);
         };
-        answered.then(onDone, onFailure);
+        this.lastSent = answered.then(onDone, onFailure);
     }
 
     retry(): void {

@@ -4,12 +4,14 @@ import { cancelCommand, dismissExpired, sendCommand } from '../redux/board/outbo
 import { selectOutbox, selectWaitingCommands } from '../redux/board/outboxSelectors';
 import { sendMessage, startProgram, stopWhatShows } from '../redux/board/signActions';
 import { messageSecondsChosen } from '../redux/board/signSlice';
-import { deleteGame, playMove, startGame } from '../redux/game/gameActions';
+import { deleteGame, playMove, resumeGame, showScores, startGame } from '../redux/game/gameActions';
 import { selectGameState } from '../redux/game/selectors';
 import { adDeleted, adSaved } from '../redux/library/adsSlice';
 import { programSaved } from '../redux/library/programsSlice';
 import { logoAd } from '../test/boardRequests';
 import { newBoard, textOf } from '../test/boardsForTests';
+import { inStep } from '../test/clubs';
+import { textAd } from '../test/libraries';
 import type { Phone } from '../test/phone';
 import { addPoints, newPhone, newRelay, requestsOf, saveLogoAd } from '../test/phonesForTests';
 import { until } from '../test/rawPhone';
@@ -181,4 +183,42 @@ test('Play ads names an ad whose logo file is missing, plays the rest, and never
         status: { layers: { timed: { adIds: ['bakery'] } } },
     });
     expect([selectGameState(phone.state), phone.game!.state]).toEqual(['adBreak', 'active']);
+});
+
+test('Play ads never overtakes the new game before it, which would end the break', async () => {
+    const { relay, phone, allSent, scene } = await ground();
+    phone.dispatch(adSaved({ ...textAd('bakery'), durationSec: 60 }));
+    await inStep(phone);
+    relay.delayMs = 150;
+    phone.dispatch(startGame('soccer'));
+    phone.dispatch(startGame('netball'));
+    expect(await phone.dispatch(playAds())).toBe(true);
+    await allSent();
+    expect(await scene()).toBe('ad');
+});
+
+test('a message never overtakes a long game that goes in parts, which would clear it', async () => {
+    const { phone, offline, scene } = await ground();
+    await offline(() => {
+        phone.dispatch(startGame('basketball'));
+        addPoints(phone, 300, 300);
+        phone.dispatch(sendMessage(words('Canteen open'), 'stay'));
+    });
+    await until(() => phone.state.link.status!.game?.homeScore === 300);
+    expect(await scene()).toBe('message');
+});
+
+test('Resume game ends a program and lets a timed message run, and Show scores ends that too', async () => {
+    const { phone, start, offline, allSent, scene } = await ground();
+    const id = phone.dispatch(startGame('soccer'));
+    start('Welcome');
+    await offline(() => {
+        phone.dispatch(sendMessage(words('Thanks'), 60));
+        phone.dispatch(resumeGame(id));
+    });
+    expect(phone.state.link.status).toMatchObject({ top: 'message', scene: 'scores' });
+    phone.dispatch(playMove({ type: 'finish' }));
+    phone.dispatch(showScores());
+    await allSent();
+    expect(await scene()).toBe('scores');
 });

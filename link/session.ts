@@ -30,7 +30,7 @@ export class Session {
         this.provedAt = host.now();
         this.games = new GameSync(client, host.games, () => this.send());
         this.library = new LibrarySync(client.library, host.library);
-        this.commands = new CommandSender(client, host, this.library);
+        this.commands = new CommandSender(client, host, this.games, this.library);
     }
 
     onStatus(status: Status): void {
@@ -47,10 +47,17 @@ export class Session {
         const sinceProvedMs = this.host.now() - this.provedAt;
         // A move that is dated by a wrong clock has to be put right before any other phone has it.
         if (sinceProvedMs < 0 || sinceProvedMs > TIME_PROVED_MS) return void this.heartbeat();
-        this.games.offer(false);
-        // The games go before a command, which may name one.
-        if (this.games.isFollowing) this.commands.offer(() => this.games.offer(true));
+        this.games.offer();
+        this.commands.offer();
         this.library.offer(this.status.library);
+    }
+
+    /** It follows the ads that are on their way, and every earlier command: a late Show scores would end the break. */
+    async playAds(): Promise<void> {
+        const emptied = this.commands.whenEmpty();
+        this.send();
+        await Promise.all([emptied, this.library.whenSent()]);
+        await this.client.playAds();
     }
 
     /** Proves the link now, and then every second. A ping that is not answered closes the client. */
@@ -73,5 +80,6 @@ export class Session {
         clearTimeout(this.heartbeatTimer);
         this.games.stop();
         this.library.end();
+        this.commands.releaseWaiters();
     }
 }

@@ -49,11 +49,8 @@ export class Sync {
         return this.live().client;
     }
 
-    /** Plays the ads once those on their way have arrived. */
     async playAds(): Promise<void> {
-        const { library, client } = this.live();
-        await library.whenSent();
-        await client.playAds();
+        await this.live().playAds();
     }
 
     /** Resolves once the board has this layout and these ads. */

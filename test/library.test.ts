@@ -31,7 +31,7 @@ import { until } from './rawPhone';
 import { release1Device } from './release1Phone';
 import phoneV1 from './samples/phone-v1.json';
 
-const bakery = (text: string) => textAd('bakery', 'Bakery', text);
+const bakery = (text: string) => ({ ...textAd('bakery', 'Bakery', text), durationSec: 60 });
 const layoutOf = (adIds: string[], text = 'Finals'): Layout => ({
     id: 'finals',
     name: 'Finals',
@@ -59,8 +59,6 @@ async function club() {
     const reconnect = () => (relay.mend(), a.app.sync.wake(), a.connected());
     return { board, relay, a, b, shows, reconnect };
 }
-
-/** Until the board's jobs are shared out, one phone has control of it. */
 
 test('another phone’s new game keeps the ads, and the sport’s layout', async () => {
     const { a, b, shows } = await club();

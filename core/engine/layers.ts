@@ -28,7 +28,8 @@ export function afterCommand(layers: Layers, command: Command, game: GameBrief |
     const show = (scene: ByHand): Layers => ({ timed: null, byHand: scene, showsGame: game?.isLive ?? false });
     switch (command.type) {
         case 'showScores':
-            return command.gameId === game?.id ? GAME_ON_TOP : layers;
+            if (command.gameId !== game?.id) return layers;
+            return command.afterTimed && timed?.kind !== 'setup' ? { ...GAME_ON_TOP, timed } : GAME_ON_TOP;
         case 'clean':
             return show({ kind: 'blank', ...putUp });
         case 'message': {

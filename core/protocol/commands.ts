@@ -21,7 +21,8 @@ const command = <Type extends string, Shape extends z.ZodRawShape>(type: Type, s
 
 /** The commands that wait in the outbox while the board is out of reach. */
 export const commandSchema = z.discriminatedUnion('type', [
-    command('showScores', { gameId: idSchema }),
+    // With `afterTimed`, an ad break or a message with a duration runs to its end first.
+    command('showScores', { gameId: idSchema, afterTimed: z.boolean().optional() }),
     command('clean', {}),
     // With no `seconds`, the message stays until it is taken down.
     command('message', { message: messageSchema, seconds: pageSecondsSchema.nullable() }),

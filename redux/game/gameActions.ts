@@ -27,7 +27,7 @@ import { gameChanged, gameDeleted, gameOpened, gamePlayed } from './gamesSlice';
 import { isFree, selectGameToCarryOn } from './jobs';
 import { gameToOpen, keepResult } from './results';
 import { idOf, isDemo, isLive, newSavedGame, type SavedGame, withTap } from './savedGames';
-import { selectGamesBoardId, selectIsGameOnBoard, selectLog, selectOpenGame } from './selectors';
+import { selectBoardGames, selectGamesBoardId, selectIsGameOnBoard, selectLog, selectOpenGame } from './selectors';
 import { selectUndo } from './undoSelectors';
 
 /** An action, or for a key whose meaning depends on how the game stands, a function that gives it. */
@@ -90,11 +90,11 @@ export const swapSides = (): Thunk => (dispatch, getState) => {
 };
 
 const open =
-    (game: SavedGame, onBoard: boolean): Thunk =>
+    (game: SavedGame, onBoard: boolean, afterTimed?: boolean): Thunk =>
     (dispatch, getState, { device }) => {
         const tap = { id: newId(), phoneId: getState().settings.phoneId, at: device.now() };
         dispatch(gameOpened({ game, boardId: selectGamesBoardId(getState()), onBoard, tap, epochMs: Date.now() }));
-        if (onBoard) dispatch(sendCommand({ type: 'showScores', gameId: idOf(game) }));
+        if (onBoard) dispatch(sendCommand({ type: 'showScores', gameId: idOf(game), afterTimed }));
     };
 
 export type NewGame = Partial<Pick<GameStart, 'home' | 'away' | 'grade' | 'layoutId'>> & { setup?: Setup };
@@ -124,9 +124,12 @@ export const openGame =
         if (game) dispatch(open(game, false));
     };
 
-/** Opens a game, finished or not, and shows it on the board. Another phone's live game is opened to be watched. */
+/**
+ * Opens a game, finished or not, and shows it on the board. Another phone's live game is opened to be watched. This is
+ * also the way back from Sign mode, so a timed message over the same game runs on, unless the scores are wanted `atOnce`.
+ */
 export const resumeGame =
-    (id: string): Thunk =>
+    (id: string, { atOnce = false } = {}): Thunk =>
     (dispatch, getState, { device }) => {
         const game = dispatch(gameToOpen(id));
         if (!game) return;
@@ -134,7 +137,8 @@ export const resumeGame =
         const isWatched = jobs.length === 0 && isLive(game, device.now());
         // The demo board would confirm moves that a real board has yet to take.
         const isRealInDemo = selectIsDemo(getState()) && !isDemo(game);
-        dispatch(open(game, !isWatched && !isRealInDemo));
+        const { toShow, shownId } = selectBoardGames(getState());
+        dispatch(open(game, !isWatched && !isRealInDemo, !atOnce && id === (toShow?.id ?? shownId)));
     };
 
 /** Puts the open game in view on the active board. */
@@ -144,7 +148,8 @@ export const showScores =
         const game = selectOpenGame(getState());
         if (!game) return;
         const isUp = selectIsGameOnBoard(getState()) && isLive(game, device.now());
-        dispatch(isUp ? sendCommand({ type: 'showScores', gameId: idOf(game) }) : resumeGame(idOf(game)));
+        const gameId = idOf(game);
+        dispatch(isUp ? sendCommand({ type: 'showScores', gameId }) : resumeGame(gameId, { atOnce: true }));
     };
 
 /** The board and the other phones let go of the game too. Its result, if it has one, goes to Recently deleted. */
