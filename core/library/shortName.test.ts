@@ -12,7 +12,15 @@ it.each([
     ['Northern Suburbs', 'Northern'],
     ['Glenorchy Knights', 'Knights'],
     ['Collingwood', 'Coll'],
-    ['Cockermouth', 'Cocker'],
+    ['Cockermouth', 'Cockerm'],
+    ['Los Angeles Lakers', 'Lakers'],
+    ['Gold Coast Suns', 'Suns'],
+    ['Newcastle upon Tyne', 'Newc'],
+    ['Great Yarmouth Town', 'Gt Yarm'],
+    ['Te Awamutu Sports', 'Te Awam'],
+    ['Stoke-on-Trent', 'Stoke'],
+    ['Strathmore', 'Strath'],
+    ['Saint Bernard’s', 'St Bern'],
     ['The Hills F.C.', 'Hills'],
     ['St Bernard’s OCFC', 'St Bern'],
     ['Ramsey CC, Hunts - 2nd XI', 'Ramsey'],
@@ -44,6 +52,9 @@ it.each([
     ['Rebels U10 Boys Red', 'Rebels U10 Red'],
     ['West Coast Eagles', 'W Coast Eagles'],
     ['Wolverhampton Wanderers', 'Wolverhampton'],
+    ['Manchester United', 'Manchester Utd'],
+    ['Newcastle upon Tyne', 'Newcastle'],
+    ['Mount Eliza Redlegs', 'Mt Eliza Redlegs'],
 ])('fits %s into a team’s name as %s', (written, name) => {
     expect(fittedTeamName(written)).toBe(name);
 });
@@ -62,7 +73,15 @@ it('gives any name a form within each limit', () => {
 });
 
 test.each([
-    ['Northcote Park', 'Nort'],
-    ['Manchester City', 'Manc'],
+    ['Northcote Park', 'North'],
+    ['Manchester City', 'Manch'],
     ['Northcote Park Hawks', 'Hawks'],
 ])('%s is %s, and never a word that only ends a place’s name', (name, short) => expect(shortName(name)).toBe(short));
+
+test.each(['Analytics', 'Assumption', 'Coonabarabran', 'Cumberland', 'Japanese', 'Penistone', 'Scumbria'])(
+    'never cuts %s down to a rude word',
+    (name) => {
+        const forms = [3, 4, 5, 8].map((most) => shortName(name, '', most));
+        expect(forms.filter((form) => /^(anal|ass|coon|cum|jap|penis|scum)$/i.test(form))).toEqual([]);
+    },
+);

@@ -9,20 +9,38 @@ const SHORT_NAME_LENGTH = 8;
 const FILLER =
     /^(the|and|of|&|club|district|football|cricket|netball|hockey|rugby|soccer|basketball|volleyball|inc|xi|xv|[ajor]?[cufl]?[fc]c|[hnsv]c|fnc)$/i;
 
-/** Words that only make sense in front of a place: "North" is not a name for North Heidelberg. */
+/** Words in front of a place that its initial can stand for: North Heidelberg is "N Heid", and never "North". */
 const PREFIX =
-    /^((north|south)(east|west)?|east|west|nth|sth|upper|lower|old|new|port|mount|mt|saint|st|real|[nsew])$/i;
+    /^((north|south)(east|west)?|east|west|nth|sth|upper|lower|old|new|port|mount|mt|saint|st|real|great(er)?|little|long|royal|lake|point|[nsew])$/i;
+
+/** Words that no name ends with: "Los" is not a name for Los Angeles, nor "Newcastle upon" for Newcastle upon Tyne. */
+const OPENER =
+    /^(los|las|san|santa|l[ae]|de|el|te|upon|on|under|in|our|old|team|year|central|gold(en)?|red|blue|green|black|white)$/i;
+
+/** The abbreviations that everybody knows. */
+const USUAL: Record<string, string> = {
+    united: 'Utd',
+    university: 'Uni',
+    mount: 'Mt',
+    point: 'Pt',
+    saint: 'St',
+    great: 'Gt',
+};
+
+/** A last word that can stand for the whole club: Knights, Spurs or Lightning, but not the Church of Penistone Church. */
+const NICKNAME = /^([a-z]{2,}[^su'’]s|albion|forest|hotspur|lightning|storm|thunder)$/i;
 
 /** Words that only make sense after a place: "Park" is not a name for Northcote Park. */
 const SUFFIX =
-    /^(park|hills?|heights|valley|vale|creek|river|lakes?|beach|point|grove|downs|plains|town|city|county|united|central|suburbs|districts|college|school)$/i;
+    /^(park|hills?|heights|valley|vale|creek|river|lakes?|beach|point|grove|downs|plains|sports|wells|springs|mountains|town|city|county|united|central|suburbs|districts|college|school)$/i;
 
 /** Words that tell a club's sides apart. */
 const SQUAD =
     /^(\d+(st|nd|rd|th|s)?|u\d+s?|[a-e]|i+|(wo)?men['’]?s?|boys|girls|ladies|reserves|seniors|juniors|blue|red|green|gold|white|black|yellow)$/i;
 
-/** Cockermouth and Cumberland need more than their first few letters. */
-const RUDE = /^(arse|ass|butt|clit|cock|cum|cunt|dick|fag|fuck|nig|nigg|piss|poo|sex|shit|slut|tit|twat|wank)$/i;
+/** What the first letters of Cockermouth, Analytics or Coonabarabran must not put on a board. */
+const RUDE =
+    /^(abo|anal|anus|arse|ass|boob|butt|chink|clit|cock|coon|cum|cunt|dick|dyke?|fag|fuck|gook|homo|jap|kike|kkk|nazi|nig|nigg(er)?|paki|penis|piss|poo[fp]?|porn|puss|rape|scum|sex|shitt?|slut|spic|tit|twat|wank|wog|wop)s?$/i;
 
 const lengthOf = (text: string): number => [...text].length;
 const startOf = (text: string, length: number): string => [...text].slice(0, length).join('');
@@ -52,35 +70,53 @@ function partsOf(name: string): Parts {
     return { prefix, club: named.slice(prefix.length), squad };
 }
 
+/** Each start of a word that ends a syllable, shortest first: "Manch" and "Manchest" for Manchester. */
+const syllableCuts = (word: string): string[] =>
+    [...word.matchAll(/[aeiouy][b-df-hj-np-tv-xz]{1,2}h?/gi)].map(({ index, 0: end }) =>
+        word.slice(0, index + end.length),
+    );
+
 function abbreviated(word: string, most: number): string {
     if (lengthOf(word) <= most) return word;
-    const start = startOf(word, Math.min(4, most)).replace(/[-'’]$/, '');
-    if (!RUDE.test(start)) return start;
-    return most >= 6 ? startOf(word, 6) : startOf(word[0] + word.slice(1).replace(/[aeiou]/gi, ''), most);
+    const cuts = [word.split('-')[0]!, ...syllableCuts(word)].filter(
+        (cut) => lengthOf(cut) >= 4 && lengthOf(cut) <= most,
+    );
+    const [first = '', ...rest] = word;
+    const consonants = rest.join('').replace(/[aeiou]|(.)\1+/gi, '$1');
+    const forms = [...cuts, ...[word, first + consonants].map((form) => startOf(form, Math.min(4, most)))];
+    return forms.map((form) => form.replace(/[-'’]$/, '')).find((form) => !RUDE.test(form)) ?? first;
 }
 
-const initialsOf = (prefix: string[]): string[] =>
-    prefix.map((word) => (lengthOf(word) <= 2 ? word : startOf(word, 1)));
+const usualForm = (word: string): string =>
+    Object.hasOwn(USUAL, word.toLowerCase()) ? USUAL[word.toLowerCase()]! : word;
+const initialOf = (word: string): string => (lengthOf(usualForm(word)) <= 2 ? usualForm(word) : startOf(word, 1));
 
 /** The club in whole words, if any fit: "West Coast", "W Coast", or "Knights" for Glenorchy Knights. */
 function wordsWithin({ prefix, club }: Parts, most: number): string | undefined {
-    const starts = club.map((_, dropped) => club.slice(0, club.length - dropped));
-    const nicknames = club
+    const starts = club
+        .map((_, dropped) => club.slice(0, club.length - dropped))
+        .filter((start) => start.length === club.length || !OPENER.test(start.at(-1)!));
+    const forms = starts.flatMap((start) => [
+        [...prefix, ...start],
+        [...prefix, ...start].map(usualForm),
+        [...prefix.map(initialOf), ...start],
+    ]);
+    const nickname = club
         .slice(1)
-        .filter((word) => lengthOf(word) > 3 && ![PREFIX, SUFFIX, SQUAD].some((kind) => kind.test(word)));
-    const forms = starts.flatMap((start) =>
-        [prefix, initialsOf(prefix)].map((first) => [...first, ...start].join(' ')),
-    );
-    return [...forms, ...nicknames].find((form) => lengthOf(form) <= most);
+        .slice(-1)
+        .filter((word) => NICKNAME.test(word) && !SUFFIX.test(word) && !SQUAD.test(word));
+    return [...forms.map((words) => words.join(' ')), ...nickname].find((form) => lengthOf(form) <= most);
 }
 
 /** The club in whole words or else as "N Heid", and in the least room as "NH". */
 function clubWithin(parts: Parts, most: number): string {
     const words = [...parts.prefix, ...parts.club];
-    const lead = [...initialsOf(parts.prefix), ''].join(' ');
-    const initials = words.map((word) => startOf(word, 1)).join('');
+    const isLed = words.length > 1 && (parts.prefix.length > 0 || OPENER.test(words[0]!));
+    const [lead, main] = isLed ? [`${initialOf(words[0]!)} `, words[1]!] : ['', words[0]!];
+    const initials = startOf(words.map((word) => startOf(word, 1)).join(''), most);
     const room = most - lengthOf(lead);
-    const cut = room < 3 && words.length > 1 ? startOf(initials, most) : lead + abbreviated(parts.club[0]!, room);
+    const isCramped = room < 3 && words.length > 1;
+    const cut = isCramped ? initials : lead + abbreviated(main, room);
     return wordsWithin(parts, most) ?? cut;
 }
 
