@@ -6,6 +6,7 @@ const ES_MODULES = [
     '@react-navigation',
     '@reduxjs',
     '@gorhom',
+    '@exodus',
     '@noble',
     'immer',
     'react-redux',
