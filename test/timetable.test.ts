@@ -92,6 +92,19 @@ describe('fixtures', () => {
         expect(rig.wait(1500).reads).toBe('Welcome Sharks Starts in 9:59');
     });
 
+    test.each([
+        ['that morning', '03-06 09:00', '', '-- Owls'],
+        ['as a try-out the day before', '03-05 09:00', 'Welcome Sharks Starts in 15:00', '15 min Sharks'],
+    ])('a fixture that was played %s', (_, playedAt, welcome, fillIns) => {
+        const rig = new SignRig({}, '2027-03-05T08:00Z').at(playedAt).play(gameOf('Hawks', 'Sharks')).finish();
+        const game = { ...rig.status.game };
+        rig.do(records({ fixture: [{ ...DAY[1], gameId: game.id }], result: [{ game, moveCount: 1 }] }));
+        rig.at('03-06 11:00').play(gameOf('Hawks', 'Owls')).finish().do(commandOf('clean', {}));
+        expect(rig.at('03-06 14:15').reads).toBe(welcome);
+        rig.do(message('{countdown} {away}'));
+        expect(rig.reads).toBe(fillIns);
+    });
+
     test('a board on one court welcomes only its own visitors', () => {
         const rig = day().settings({ place: 'Creek, Court 2' });
         expect([rig.at('03-06 09:45').reads, rig.at('03-06 14:15').reads]).toEqual([

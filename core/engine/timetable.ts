@@ -34,7 +34,7 @@ let latest: Present | undefined;
 /** Where the timetable stands. It is worked out once a minute, since every frame asks. */
 function presentOf({ library, board, zone }: BoardState, { wall, wallKnown }: Now): Present | null {
     if (!wallKnown) return null;
-    const [timetable, utcMinute] = [timetableOf(library, board.id), Math.floor(wall / 60_000)];
+    const [timetable, utcMinute] = [timetableOf(library, board.id, zone), Math.floor(wall / 60_000)];
     if (latest?.timetable === timetable && latest.zone === zone && latest.utcMinute === utcMinute) return latest;
     const minute = minuteReached(wall, zone);
     const span = spanAt(timetable, minute);
@@ -54,7 +54,7 @@ export function timetableScene(state: BoardState, now: Now): TimetableScene | nu
     if (occurrence?.slot.programId === null) return { kind: 'off' };
     return (
         (occurrence && program(occurrence.slot.programId, occurrence.slot.repeat)) ??
-        program(timetableOf(state.library, state.board.id).everydayId, 'everyday')
+        program(timetableOf(state.library, state.board.id, state.zone).everydayId, 'everyday')
     );
 }
 

@@ -1,11 +1,11 @@
 /** Games that are started from fixtures. */
 import { createSelector } from '@reduxjs/toolkit';
 
-import { dayOfDate, dayOfMinute, minuteAt } from '../../core/calendar';
+import { dayOfMinute, minuteAt } from '../../core/calendar';
 import { DEFAULT_TEAMS, type Game, otherSide, type Side } from '../../core/game/game';
 import { usualColour } from '../../core/game/usualColour';
 import type { Fixture } from '../../core/library/fixtures/fixture';
-import { formatOf } from '../../core/library/fixtures/next';
+import { formatOf, isBegunOnItsDay } from '../../core/library/fixtures/next';
 import { teamNamed } from '../../core/library/signs/facts';
 import type { Team } from '../../core/library/team';
 import { selectIsDemo } from '../board/boardsSlice';
@@ -24,11 +24,12 @@ const selectGamesById = createSelector(
 );
 
 /** How the fixture's game stands. One that was deleted, or only tried out before the day, does not count. */
-export function selectFixtureGame(state: RootState, { gameId, date }: Fixture): 'none' | 'unfinished' | 'finished' {
-    const game = gameId === null ? undefined : selectGamesById(state).get(gameId);
+export function selectFixtureGame(state: RootState, fixture: Fixture): 'none' | 'unfinished' | 'finished' {
+    const game = fixture.gameId === null ? undefined : selectGamesById(state).get(fixture.gameId);
     if (!game) return 'none';
-    const dayOf = (at: number): number => dayOfMinute(minuteAt(at, selectBoardZone(state)));
-    if (dayOf(game.createdAt) < dayOfDate(date) && dayOf(game.createdAt) < dayOf(Date.now())) return 'none';
+    const zone = selectBoardZone(state);
+    const isOfToday = dayOfMinute(minuteAt(game.createdAt, zone)) >= dayOfMinute(minuteAt(Date.now(), zone));
+    if (!isOfToday && !isBegunOnItsDay(fixture, game.createdAt, zone)) return 'none';
     return game.stage === 'final' ? 'finished' : 'unfinished';
 }
 

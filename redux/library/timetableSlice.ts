@@ -7,6 +7,7 @@ import type { SignSettings } from '../../core/library/timetable/slot';
 import type { Timetable } from '../../core/library/timetable/timetable';
 import { DEMO_BOARD } from '../../core/protocol/board';
 import { selectActiveBoardId } from '../board/boardsSlice';
+import { selectBoardZone } from '../board/boardTime';
 import type { RootState, Thunk } from '../state';
 
 import { selectLibrary } from './librarySlice';
@@ -24,7 +25,7 @@ export const selectSlots = createSelector([selectLibrary, selectTimetableBoardId
 export const selectSignSettings = createSelector([selectLibrary, selectTimetableBoardId], signSettingsOf);
 export const selectHours24 = (state: RootState): boolean => selectSignSettings(state).hours24;
 export const selectTimetable = (state: RootState): Timetable =>
-    timetableOf(selectLibrary(state), selectTimetableBoardId(state));
+    timetableOf(selectLibrary(state), selectTimetableBoardId(state), selectBoardZone(state));
 
 export const changeSignSettings =
     (changes: Partial<SignSettings>): Thunk =>

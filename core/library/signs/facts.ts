@@ -70,12 +70,12 @@ export const comingGame = (library: Library, fixture: Fixture, zone: string): Co
     startsAt: instantOf(startMinute(fixture), zone),
 });
 
-function nextFixture({ library, boardId }: SignSources, minute: number): Fixture | undefined {
-    const { fixturesByDay } = timetableOf(library, boardId);
+function nextFixture({ library, boardId, zone }: SignSources, minute: number): Fixture | undefined {
+    const { fixturesByDay, finished } = timetableOf(library, boardId, zone);
     for (let days = 0; days <= COUNTDOWN_DAYS && fixturesByDay.size > 0; days++) {
         const next = fixturesByDay
             .get(dayOfMinute(minute) + days)
-            ?.find((each) => each.time !== null && startMinute(each) > minute);
+            ?.find((each) => each.time !== null && startMinute(each) > minute && !finished.has(each));
         if (next) return next;
     }
     return undefined;
@@ -98,9 +98,12 @@ function gatherFacts(sources: SignSources, wall: number | null): SignFacts {
     const { library, boardId, zone, game } = sources;
     const { hours24 } = signSettingsOf(library, boardId);
     const minute = wall === null ? null : minuteReached(wall, zone);
-    const fixtures =
-        minute === null ? [] : (timetableOf(library, boardId).fixturesByDay.get(dayOfMinute(minute)) ?? []);
-    const names = todaysTeams({ ...sources, typed: recordOf(library, 'typedTeams', boardId), fixtures }, minute);
+    const { fixturesByDay, finished } = timetableOf(library, boardId, zone);
+    const fixtures = minute === null ? [] : (fixturesByDay.get(dayOfMinute(minute)) ?? []);
+    const names = todaysTeams(
+        { ...sources, typed: recordOf(library, 'typedTeams', boardId), fixtures, finished },
+        minute,
+    );
     const teams = names.from && cardTeams(library, { home: names.home ?? '', away: names.away ?? '' }, game);
     const fixture = minute === null ? undefined : nextFixture(sources, minute);
     const next = fixture && comingGame(library, fixture, zone);

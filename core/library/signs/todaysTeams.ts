@@ -18,6 +18,7 @@ export interface TeamSources {
     isLive: boolean;
     /** Today's, in order of start. */
     fixtures: readonly Fixture[];
+    finished: ReadonlySet<Fixture>;
     zone: string;
 }
 
@@ -52,7 +53,7 @@ function isOvertakenByGame({ at, over }: TypedTeams, sources: TeamSources): bool
  * it is (`minute` is null), only a live game has names.
  */
 export function todaysTeams(sources: TeamSources, minute: number | null): TodaysTeams {
-    const { typed, game, isLive, fixtures, zone } = sources;
+    const { typed, game, isLive, fixtures, finished, zone } = sources;
     const named = ofGame(sources);
     if (minute === null) return (isLive ? named : null) ?? NOBODY;
 
@@ -66,7 +67,11 @@ export function todaysTeams(sources: TeamSources, minute: number | null): Todays
     }
     if (named && isLive) return named;
     const isToday = game !== null && dayOfMinute(minuteAt(game.createdAt, zone)) >= dayOfMinute(minute);
-    const isOn = arrived && minute < startMinute(arrived) + GAME_MINUTES && arrived.gameId !== game?.id;
+    const isOn =
+        arrived &&
+        minute < startMinute(arrived) + GAME_MINUTES &&
+        arrived.gameId !== game?.id &&
+        !finished.has(arrived);
     if (isOn && !(named && isToday && isLatest(game.createdAt))) return ofFixture(arrived);
     const next = fixtures.find((fixture) => arrivalOf(fixture) > minute && fixture.gameId === null);
     if (next) return ofFixture(next);

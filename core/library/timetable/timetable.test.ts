@@ -22,6 +22,7 @@ const timetable = (slots, fixtures = []) => ({
     fixturesByDay: new Map(
         fixtures.map(({ date }) => [dayOfDate(date), fixtures.filter((each) => each.date === date)]),
     ),
+    finished: new Set(),
     welcomeMinutes: 30,
     everydayId: null,
 });

@@ -13,6 +13,8 @@ export interface Timetable {
     slots: readonly Slot[];
     /** The fixtures that are played at this board, by their day and in order of start. */
     fixturesByDay: ReadonlyMap<number, readonly Fixture[]>;
+    /** Those that have a result. They get no welcome and no countdown, though their time may not have come. */
+    finished: ReadonlySet<Fixture>;
     welcomeMinutes: number;
     everydayId: string | null;
 }
@@ -43,10 +45,10 @@ export function slotOn(slot: Slot, day: number): Occurrence[] {
 }
 
 /** Games that start together, on several courts, share one welcome. */
-function welcomesOn({ fixturesByDay, welcomeMinutes }: Timetable, day: number): Occurrence[] {
+function welcomesOn({ fixturesByDay, finished, welcomeMinutes }: Timetable, day: number): Occurrence[] {
     const byStart = new Map<number, Fixture[]>();
     for (const fixture of welcomeMinutes > 0 ? (fixturesByDay.get(day) ?? []) : []) {
-        if (fixture.time === null || !fixture.away) continue;
+        if (fixture.time === null || !fixture.away || finished.has(fixture)) continue;
         const start = startMinute(fixture);
         byStart.set(start, [...(byStart.get(start) ?? []), fixture]);
     }
