@@ -18,6 +18,18 @@ import { readJson, ROOT, run } from './project.mjs';
 
 const read = (path) => readFileSync(join(ROOT, path));
 
+/** The program's own `--help` as a manual page. */
+function manualPage() {
+    const help = execFileSync(process.execPath, [join(ROOT, 'dist/led-scoreboard.js'), '--help'], { encoding: 'utf8' });
+    return `.TH LED\\-SCOREBOARD 1
+.SH NAME
+led\\-scoreboard \\- scoreboard and sign for an LED board, run from a phone
+.SH DESCRIPTION
+${help.replaceAll('-', '\\-').replace(/^ {2}(\S.*?) {2,}/gm, '.TP\n.B $1\n')}.SH SEE ALSO
+/usr/share/doc/led\\-scoreboard/board\\-setup.md
+`;
+}
+
 /** Gives the path of the package, which is put in `destination`. */
 export function makeDebianPackage(destination, version = readJson('package.json').version) {
     process.umask(0o022);
@@ -48,7 +60,10 @@ export function makeDebianPackage(destination, version = readJson('package.json'
     put(`${doc}/copyright`, read('debian/copyright'));
     put(`${doc}/changelog.gz`, gzipSync(changelog, { level: 9 }));
     put(`${doc}/NEWS.md.gz`, gzipSync(read('CHANGELOG.md'), { level: 9 }));
-    put(`${doc}/board-setup.md`, read('docs/board-setup.md'));
+    for (const page of readdirSync(join(ROOT, 'docs'))) {
+        if (page.endsWith('.md')) put(`${doc}/${page}`, read(`docs/${page}`));
+    }
+    put('usr/share/man/man1/led-scoreboard.1.gz', gzipSync(manualPage(), { level: 9 }));
 
     const inTree = (command) => execFileSync('sh', ['-c', command], { cwd: tree, encoding: 'utf8' });
     const kilobytes = parseInt(inTree('du -sk .'), 10);
