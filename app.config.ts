@@ -3,9 +3,11 @@ import { join } from 'node:path';
 import type { ExpoConfig } from 'expo/config';
 import {
     AndroidConfig,
+    CodeGenerator,
     type ConfigPlugin,
     withAndroidManifest,
     withAndroidStyles,
+    withAppDelegate,
     withDangerousMod,
     withGradleProperties,
     XML,
@@ -44,6 +46,25 @@ const withNothingExtracted: ConfigPlugin = (config) => {
         return mod;
     });
 };
+
+/** iOS backs the Documents folder up to iCloud, and the logos are in it. AsyncStorage keeps its own folder out. */
+const withNothingInICloud: ConfigPlugin = (config) =>
+    withAppDelegate(config, (mod) => {
+        mod.modResults.contents = CodeGenerator.mergeContents({
+            src: mod.modResults.contents,
+            newSrc: [
+                '    var documents = FileManager.default.urls(for: .documentDirectory, in: .userDomainMask)[0]',
+                '    var noBackup = URLResourceValues()',
+                '    noBackup.isExcludedFromBackup = true',
+                '    try? documents.setResourceValues(noBackup)',
+            ].join('\n'),
+            tag: 'no-icloud-backup',
+            anchor: /didFinishLaunchingWithOptions launchOptions:/,
+            offset: 2,
+            comment: '//',
+        }).contents;
+        return mod;
+    });
 
 /** Opens on the plain light or dark ground, in place of the template's placeholder picture. */
 const withPlainLaunch: ConfigPlugin = (config) =>
@@ -112,4 +133,4 @@ const config: ExpoConfig = {
     ],
 };
 
-export default withPlainLaunch(withNothingExtracted(withRoomToStore(config)));
+export default withPlainLaunch(withNothingInICloud(withNothingExtracted(withRoomToStore(config))));
