@@ -5,13 +5,13 @@ import type { Page } from '@playwright/test';
 import { startRelay } from '../test/relay';
 
 import { choosePicture, gameWithAds, listed, makeAd, preview, RED_AND_BLUE, shows, test } from './adHelpers';
-import { back, boardShows, connect, expect, seriousFindings, tap, type } from './fixtures';
+import { back, boardShows, connect, expect, pauseClock, seriousFindings, tap, type } from './fixtures';
 
 test.describe('a break', () => {
     test('plays two 5 s ads on the demo board, then the scores', async ({ demo }) => {
         await gameWithAds(demo, ['Bakery', 'Vet'], 5);
         await demo.clock.install();
-        await demo.clock.pauseAt(Date.now() + 1000);
+        await pauseClock(demo);
         await tap(demo, 'play-ads');
         for (const [ms, label] of [
             [4800, 'Bakery'],

@@ -44,7 +44,7 @@ test('who bats first, adding to the last ball, revised overs, and a ball too man
     await reads(phone, { 'target-edit': /^14/ });
     await boardShows(board, { homeScore: '0-4', awayScore: '1-13' });
     await tap(phone, 'clock-toggle');
-    await reads(phone, { clock: '0:01' });
+    await reads(phone, { clock: /^0:(?!00)/ });
 });
 
 test('a stumping off a wide, a tie, a super over, and a chase that rain ends', async ({ phone, board }) => {

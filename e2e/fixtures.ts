@@ -81,6 +81,10 @@ export const texts = (board: BoardProcess) => async () => {
 export const boardShows = (board: BoardProcess, wanted: Record<string, unknown>) =>
     expect.poll(texts(board)).toMatchObject(wanted);
 
+/** Stops a page's installed clock. Playwright refuses an instant that has passed, as it may have on a busy computer. */
+export const pauseClock = (page: Page) =>
+    expect(async () => page.clock.pauseAt((await page.evaluate(() => Date.now())) + 500)).toPass();
+
 /** What axe finds wrong with the page as it is, leaving out minor and moderate findings. */
 export async function seriousFindings(page: Page) {
     const { violations } = await new AxeBuilder({ page }).analyze();

@@ -5,8 +5,10 @@ import { boardChosen, demoSwitched } from '../redux/board/boardsSlice';
 import { sendCommand } from '../redux/board/outboxActions';
 import { selectWaitingCommands } from '../redux/board/outboxSelectors';
 import { resumeGame, startGame } from '../redux/game/gameActions';
+import { adSaved } from '../redux/library/adsSlice';
 import { message } from '../test/boardRequests';
 import { newBoard, textOf } from '../test/boardsForTests';
+import { textAd } from '../test/libraries';
 import { loopback, type Phone } from '../test/phone';
 import { addPoints, newGround, newPhone, newRelay, requestsOf, saveLogoAd } from '../test/phonesForTests';
 import { until } from '../test/rawPhone';
@@ -37,7 +39,7 @@ describe('taps', () => {
 
     test('never switch the scene or end an ad break', async () => {
         const { phone, witness } = await newGround();
-        saveLogoAd(phone, 'bakery');
+        phone.dispatch(adSaved({ ...textAd('bakery'), durationSec: 60 }));
         expect(await phone.dispatch(playAds())).toBe(true);
         addPoints(phone, 1);
         await witness.seesInStep(phone, { top: 'ad' });

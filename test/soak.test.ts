@@ -58,7 +58,7 @@ test(
             }
             const ad = saveLogoAd(phone, 'bakery', 64, `logo-${rounds++ % 4}`);
             expect(await dispatch(playAds())).toBe(true);
-            await shows('ad');
+            expect(phone.state.link.status?.top).toBe('ad');
             await sleep(500);
             const { needs, ...start } = program(['Welcome to the ground', ad], 1) as any;
             dispatch(programSaved(needs.entries.find(({ kind }) => kind === 'program').value));
