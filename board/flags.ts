@@ -2,7 +2,9 @@ import { homedir, hostname } from 'node:os';
 import { join, resolve } from 'node:path';
 import { parseArgs } from 'node:util';
 
-import { recordNameSchema, sizeSchema } from '../core/fields';
+import * as v from 'valibot';
+
+import { recordNameSchema, sizeSchema, validate } from '../core/fields';
 import { LIMITS } from '../core/limits';
 import { DEFAULT_PORT, type Panel, portSchema } from '../core/protocol/board';
 
@@ -74,13 +76,13 @@ const OPTIONS = {
 
 function readPort(typed: string): number {
     const port = /^\s*\d+\s*$/.test(typed) ? Number(typed) : NaN;
-    if (port === 0 || portSchema.safeParse(port).success) return port;
+    if (port === 0 || v.is(portSchema, port)) return port;
     throw new Problem(`--port must be a number from 0 to 65535, not "${typed}"`);
 }
 
 function readPanel(size: string, colour: string): Panel {
     const [, width, height] = /^\s*(\d+)\s*[x×*]\s*(\d+)\s*$/i.exec(size) ?? [];
-    const { data } = sizeSchema.safeParse({ widthPx: Number(width), heightPx: Number(height) });
+    const { data } = validate(sizeSchema, { widthPx: Number(width), heightPx: Number(height) });
     const { boardWidth: w, boardHeight: h } = LIMITS;
     if (!data)
         throw new Problem(`--size must be like 128x64, from ${w.min}x${h.min} to ${w.max}x${h.max}, not "${size}"`);
@@ -90,7 +92,7 @@ function readPanel(size: string, colour: string): Panel {
 }
 
 function readName(typed: string): string {
-    const { data } = recordNameSchema.safeParse(typed);
+    const { data } = validate(recordNameSchema, typed);
     if (data) return data;
     throw new Problem(`--name must have 1 to ${LIMITS.recordName} characters`);
 }

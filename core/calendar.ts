@@ -2,7 +2,7 @@
  * Dates and times as a wall calendar has them, with no zone. A day is counted from 1 January 1970, and a minute from
  * that day's midnight, so both can be compared and added to.
  */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { localTime } from './localTime';
 
@@ -15,9 +15,13 @@ export type Weekday = (typeof WEEKDAYS)[number];
 export const MONTHS = ['Jan', 'Feb', 'Mar', 'Apr', 'May', 'Jun', 'Jul', 'Aug', 'Sep', 'Oct', 'Nov', 'Dec'];
 
 /** `2027-03-06`. */
-export const dateSchema = z.iso.date('Enter a date');
+export const dateSchema = v.pipe(
+    v.string(),
+    // `Date` reads 30 February as a day in March.
+    v.check((date) => /^\d{4}-/.test(date) && new Date(date).toJSON()?.slice(0, 10) === date, 'Enter a date'),
+);
 /** `14:05`. */
-export const timeSchema = z.string().regex(/^([01]\d|2[0-3]):[0-5]\d$/, 'Enter a time');
+export const timeSchema = v.pipe(v.string(), v.regex(/^([01]\d|2[0-3]):[0-5]\d$/, 'Enter a time'));
 
 const twoDigits = (value: number): string => String(value).padStart(2, '0');
 

@@ -1,9 +1,13 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { dateSchema } from './calendar';
 
 /** Both days are in it. */
-export const dateRangeSchema = z
-    .object({ from: dateSchema, to: dateSchema })
-    .refine(({ from, to }) => from <= to, { path: ['to'], error: 'This is before the first day' });
-export type DateRange = z.infer<typeof dateRangeSchema>;
+export const dateRangeSchema = v.pipe(
+    v.object({ from: dateSchema, to: dateSchema }),
+    v.forward(
+        v.check(({ from, to }) => from <= to, 'This is before the first day'),
+        ['to'],
+    ),
+);
+export type DateRange = v.InferOutput<typeof dateRangeSchema>;

@@ -1,20 +1,21 @@
 /** The commands that wait for one board. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
+import { numberSchema } from './fields';
 import { type Command, commandSchema } from './protocol/commands';
 
 export const EXPIRY_MINUTES = 10;
 
-const waitingSchema = z.object({ command: commandSchema, at: z.number() });
-export type Waiting = z.infer<typeof waitingSchema>;
+const waitingSchema = v.object({ command: commandSchema, at: numberSchema });
+export type Waiting = v.InferOutput<typeof waitingSchema>;
 
-export const outboxSchema = z.object({
+export const outboxSchema = v.object({
     /** Not yet acknowledged, oldest first. */
-    waiting: z.array(waitingSchema),
+    waiting: v.array(waitingSchema),
     /** Never sent. They stay until the user has seen that. */
-    expired: z.array(commandSchema),
+    expired: v.array(commandSchema),
 });
-export type Outbox = z.infer<typeof outboxSchema>;
+export type Outbox = v.InferOutput<typeof outboxSchema>;
 
 export const EMPTY_OUTBOX: Outbox = { waiting: [], expired: [] };
 

@@ -1,4 +1,4 @@
-import { asRead, typedNumber } from '../core/fields';
+import { asRead, typedNumber, validate } from '../core/fields';
 import { DEFAULT_PORT, portSchema } from '../core/protocol/board';
 import { isLocalHost } from '../core/protocol/localAddress';
 
@@ -34,7 +34,7 @@ export function readAddress(typedHost: string, typedPort: string): TypedAddress 
         const fault = isMistypedIp(host) ? 'is not four numbers from 0 to 255' : 'is not on a local network';
         return { field: 'host', error: `${host} ${fault}. Use the address that the board prints.` };
     }
-    const port = typedNumber(portSchema).safeParse(ownPort || typedPort.trim() || String(DEFAULT_PORT)).data;
+    const port = validate(typedNumber(portSchema), ownPort || typedPort.trim() || String(DEFAULT_PORT)).data;
     return port ? { host, port } : { field: ownPort ? 'host' : 'port', error: 'A port is a number from 1 to 65535' };
 }
 

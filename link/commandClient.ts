@@ -1,3 +1,5 @@
+import * as v from 'valibot';
+
 import type { Entry } from '../core/library/entry';
 import type { Command, InstantCommand } from '../core/protocol/commands';
 import type { Cursor, GameChanges, JobsTaken } from '../core/protocol/gameRequests';
@@ -156,11 +158,11 @@ export abstract class CommandClient implements BoardClient {
     }
 
     async managePhones(request: PhonesRequest): Promise<PairedPhones> {
-        return pairedPhonesSchema.parse((await this.request(request)).result);
+        return v.parse(pairedPhonesSchema, (await this.request(request)).result);
     }
 
     async listZones(): Promise<string[]> {
-        return zonesSchema.parse((await this.request({ type: 'listZones' })).result);
+        return v.parse(zonesSchema, (await this.request({ type: 'listZones' })).result);
     }
 
     setTime(change: TimeChange): Promise<void> {
@@ -172,7 +174,7 @@ export abstract class CommandClient implements BoardClient {
     }
 
     async readPlays(query: PlaysQuery): Promise<PlaySheet[]> {
-        const sheets = playSheetSchema.array().parse((await this.request({ type: 'readPlays', ...query })).result);
+        const sheets = v.parse(v.array(playSheetSchema), (await this.request({ type: 'readPlays', ...query })).result);
         const last = sheets[SHEETS_PER_ANSWER - 1];
         return last ? [...sheets, ...(await this.readPlays({ ...query, firstSheet: last.number + 1 }))] : sheets;
     }

@@ -1,4 +1,6 @@
 /** A phone's side of the handshake. It holds all of the app's cryptography, and is loaded at the first connection. */
+import * as v from 'valibot';
+
 import { keyIdOf, type LinkEnd, secretOf, startPairing, startProof, type TextChannel } from '../core/crypto/link';
 import { handshakeAnswerSchema, type HandshakeRequest, type PhoneInfo } from '../core/protocol/handshake';
 import { Refusal } from '../core/protocol/refusal';
@@ -33,7 +35,7 @@ export class Handshake {
     }
 
     private async request(request: HandshakeRequest): Promise<string> {
-        const answer = handshakeAnswerSchema.parse(JSON.parse(await this.options.exchange(JSON.stringify(request))));
+        const answer = v.parse(handshakeAnswerSchema, JSON.parse(await this.options.exchange(JSON.stringify(request))));
         if (answer.type === 'refused') throw new Refusal(answer.code, answer.message);
         return answer.type === 'share' ? answer.share : answer.proof;
     }

@@ -1,8 +1,8 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
-const pairingSchema = z.object({ key: z.string(), code: z.string() });
+const pairingSchema = v.object({ key: v.string(), code: v.string() });
 /** This phone's key to a board, and the code that lets another phone pair. */
-export type Pairing = z.infer<typeof pairingSchema>;
+export type Pairing = v.InferOutput<typeof pairingSchema>;
 
 /** Names hold only letters, digits, `.`, `-` and `_`. */
 export interface SecretStore {
@@ -24,7 +24,7 @@ export class Keyring {
     async get(boardId: string): Promise<Pairing | undefined> {
         return (
             this.unsaved.get(boardId) ??
-            pairingSchema.nullable().parse(JSON.parse((await this.store.get(nameOf(boardId))) ?? 'null')) ??
+            v.parse(v.nullable(pairingSchema), JSON.parse((await this.store.get(nameOf(boardId))) ?? 'null')) ??
             undefined
         );
     }

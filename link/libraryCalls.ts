@@ -1,3 +1,5 @@
+import * as v from 'valibot';
+
 import type { Buckets } from '../core/library/digest';
 import { type Entry, logoIdsOfEntry } from '../core/library/entry';
 import type { Kind } from '../core/library/kinds';
@@ -27,13 +29,13 @@ export class LibraryCalls {
     constructor(private readonly request: (request: LibraryRequest) => Promise<unknown>) {}
 
     async compare(libraryId: string, buckets: Buckets): Promise<Differences> {
-        return differencesSchema.parse(await this.request({ type: 'compareLibrary', libraryId, buckets }));
+        return v.parse(differencesSchema, await this.request({ type: 'compareLibrary', libraryId, buckets }));
     }
 
     /** Gives the entries of the first `count` ids. */
     async read(libraryId: string, kind: Kind, ids: string[]): Promise<{ count: number; entries: Entry[] }> {
         const first = ids.slice(0, IDS_PER_REQUEST);
-        return recordsSchema.parse(await this.request({ type: 'readRecords', libraryId, kind, ids: first }));
+        return v.parse(recordsSchema, await this.request({ type: 'readRecords', libraryId, kind, ids: first }));
     }
 
     /** For records without logos. It does not wait for an upload that is under way. */
@@ -58,16 +60,16 @@ export class LibraryCalls {
     /** It comes in parts, so that nothing waits long behind it. Null if the board has no such logo. */
     async readLogo(id: string): Promise<Logo | null> {
         for (let text = ''; ;) {
-            const part = logoPartSchema.parse(await this.request({ type: 'readLogo', id, offset: text.length }));
+            const part = v.parse(logoPartSchema, await this.request({ type: 'readLogo', id, offset: text.length }));
             if (!part) return null;
             text += part.text;
-            if (part.last) return logoSchema.parse(JSON.parse(text));
+            if (part.last) return v.parse(logoSchema, JSON.parse(text));
         }
     }
 
     /** A logo that this phone does not have is left for one that does. */
     private async sendMissing(ids: string[] | undefined, { loadLogo, onProgress }: LogoSource): Promise<void> {
-        const missing = logoIdsSchema.parse(await this.request({ type: 'missingLogos', ids }));
+        const missing = v.parse(logoIdsSchema, await this.request({ type: 'missingLogos', ids }));
         for (const [done, id] of missing.entries()) {
             const logo = await loadLogo(id);
             if (!logo) continue;

@@ -1,3 +1,5 @@
+import * as v from 'valibot';
+
 import type { RandomBytes, TextChannel } from '../core/crypto/link';
 import type { BoardInfo } from '../core/protocol/board';
 import { greetingSchema, versionSchema } from '../core/protocol/handshake';
@@ -66,7 +68,7 @@ export class NetworkClient extends CommandClient {
             throw error instanceof Refusal || error instanceof LinkError ? error : new LinkError('noBoard');
         });
         const answer = await this.request({ type: 'hello', time: Date.now(), zone: deviceZone() }, SILENCE_MS);
-        const { code } = welcomeSchema.parse(answer.result);
+        const { code } = v.parse(welcomeSchema, answer.result);
         const codeToKeep = await this.device.keyring.save(board.id, { key, code }).then(
             () => undefined,
             () => code,
@@ -77,9 +79,9 @@ export class NetworkClient extends CommandClient {
     private async secure(host: string, port: number, access: Access): Promise<Proved & { board: BoardInfo }> {
         const limitMs = access.pairing ? FIRST_CONTACT_MS : SILENCE_MS;
         const greeting = await this.textAfter(() => this.dial(host, port), limitMs);
-        const { protocol } = versionSchema.parse(JSON.parse(greeting));
+        const { protocol } = v.parse(versionSchema, JSON.parse(greeting));
         if (protocol !== PROTOCOL_VERSION) throw versionError(protocol);
-        const { board } = greetingSchema.parse(JSON.parse(greeting));
+        const { board } = v.parse(greetingSchema, JSON.parse(greeting));
         if (access.boardId !== undefined && board.id !== access.boardId) {
             throw new LinkError('otherBoard', 'A different board is at the saved address');
         }
@@ -142,7 +144,7 @@ export class NetworkClient extends CommandClient {
 
     private receive(encrypted: Uint8Array): void {
         try {
-            const message = boardMessageSchema.parse(JSON.parse(this.channel!.decrypt(encrypted)));
+            const message = v.parse(boardMessageSchema, JSON.parse(this.channel!.decrypt(encrypted)));
             if (message.type === 'status') return this.onStatus(message.status);
             if (message.type === 'games') return this.events.onGames(message.news);
             if (message.n === null) return;

@@ -1,3 +1,5 @@
+import * as v from 'valibot';
+
 import { type BoardInfo, boardInfoSchema } from '../core/protocol/board';
 import { isLocalHost } from '../core/protocol/localAddress';
 
@@ -30,7 +32,7 @@ async function probe(address: Address, giveUp: AbortController): Promise<FoundBo
     try {
         const url = `http://${addressText(address)}/api/board`;
         const response = await fetch(url, { signal: giveUp.signal, redirect: 'error' });
-        return { ...boardInfoSchema.parse(await response.json()), ...address };
+        return { ...v.parse(boardInfoSchema, await response.json()), ...address };
     } catch {
         return null;
     } finally {

@@ -1,4 +1,5 @@
 import { Directory, File, Paths } from 'expo-file-system';
+import * as v from 'valibot';
 
 import { idSchema } from '../core/fields';
 import { type Logo, logoSchema } from '../core/library/logo';
@@ -7,7 +8,7 @@ const ENDING = '.json';
 
 const folder = (): Directory => new Directory(Paths.document, 'logos');
 
-const fileOf = (id: string): File => new File(folder(), idSchema.parse(id) + ENDING);
+const fileOf = (id: string): File => new File(folder(), v.parse(idSchema, id) + ENDING);
 
 /** Rejects if the logo was not saved. It takes its name only once it is whole, so a kill leaves no torn logo. */
 export async function saveLogo(id: string, logo: Logo): Promise<void> {
@@ -25,7 +26,7 @@ export async function saveLogo(id: string, logo: Logo): Promise<void> {
 /** Undefined if the logo is missing or damaged. */
 export async function loadLogo(id: string): Promise<Logo | undefined> {
     try {
-        return logoSchema.parse(JSON.parse(await fileOf(id).text()));
+        return v.parse(logoSchema, JSON.parse(await fileOf(id).text()));
     } catch {
         return undefined;
     }

@@ -1,4 +1,5 @@
 import { createStore, delMany, get, keys, set } from 'idb-keyval';
+import * as v from 'valibot';
 
 import { logoSchema } from '../core/library/logo';
 
@@ -10,7 +11,7 @@ export const saveLogo: typeof Phone.saveLogo = async (id, logo) => set(id, logo,
 
 export const loadLogo: typeof Phone.loadLogo = async (id) => {
     try {
-        return logoSchema.parse(await get(id, store));
+        return v.parse(logoSchema, await get(id, store));
     } catch {
         return undefined;
     }

@@ -1,20 +1,20 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema } from '../core/fields';
+import { idSchema, integerSchema } from '../core/fields';
 import { type SportKey, sportKeySchema } from '../core/game/sports/sport';
 import { newId } from '../platform/ids';
 
-export const settingsSchema = z.object({
+export const settingsSchema = v.object({
     /** Names this phone as the writer of a game. */
     phoneId: idSchema,
-    appearance: z.enum(['system', 'light', 'dark']),
+    appearance: v.picklist(['system', 'light', 'dark']),
     /** See `platform/time.ts`. */
-    timeCorrectionMs: z.int(),
+    timeCorrectionMs: integerSchema,
     /** The named format that a game of each sport was last started in. */
-    formatIds: z.partialRecord(sportKeySchema, idSchema).default({}),
+    formatIds: v.optional(v.record(sportKeySchema, idSchema), {}),
 });
-type Settings = z.infer<typeof settingsSchema>;
+type Settings = v.InferOutput<typeof settingsSchema>;
 export type Appearance = Settings['appearance'];
 
 export const settingsSlice = createSlice({

@@ -6,6 +6,7 @@
 import { writeFileSync } from 'node:fs';
 
 import UPNG from 'upng-js';
+import * as v from 'valibot';
 
 import { type Frame, paint } from '../core/draw/paint';
 import { arrange } from '../core/draw/picture';
@@ -67,7 +68,7 @@ const allSports = (sample: SampleCase): Cell[] => SPORT_KEYS.map((sport) => [spo
 
 function writeSheet(file: string, size: string, colourType: string, cells: Cell[]): void {
     const [widthPx, heightPx] = size.split('x').map(Number);
-    const panel = panelSchema.parse({ widthPx, heightPx, colourType });
+    const panel = v.parse(panelSchema, { widthPx, heightPx, colourType });
     const frames = cells.map(([sport, sample]) => {
         const game = sampleGame(sport, sample);
         const picture = arrange({ kind: 'scores', game, layout: null, timeOfDay: '3:42 pm' }, panel, 0);

@@ -1,4 +1,6 @@
 /** The engine on a clock that a test moves. */
+import * as v from 'valibot';
+
 import { withGames } from '../core/engine/game';
 import { Machine } from '../core/engine/machine';
 import { restoredState, snapshotOf, snapshotSchema } from '../core/engine/snapshot';
@@ -26,7 +28,7 @@ export class EngineRig {
             if (command.needs) this.do(command.needs);
             const { wall, mono } = this.now;
             const request = command.madeAt ? scoreFrom(command.madeAt(wall), 'phone', wall - mono) : command;
-            this.machine.run(changeSchema.or(libraryRequestSchema).parse(request), this.now);
+            this.machine.run(v.parse(v.union([changeSchema, libraryRequestSchema]), request), this.now);
         }
         return this;
     }
@@ -44,7 +46,10 @@ export class EngineRig {
     /** Saves, and starts again from the saved text on a new monotonic clock. */
     powerCut(awayMs = 40_000): this {
         this.tick();
-        const saved = snapshotSchema.parse(JSON.parse(JSON.stringify(snapshotOf(this.machine.state, this.now.mono))));
+        const saved = v.parse(
+            snapshotSchema,
+            JSON.parse(JSON.stringify(snapshotOf(this.machine.state, this.now.mono))),
+        );
         this.now = { ...this.now, mono: 17, wall: this.now.wall + awayMs };
         const { libraryId, library, games } = this.machine.state;
         const all = games.all.map((game) => ({ ...game, offsetMs: null }));

@@ -3,6 +3,7 @@ import { randomBytes, randomUUID } from 'node:crypto';
 import { once } from 'node:events';
 import { setTimeout as sleep } from 'node:timers/promises';
 
+import * as v from 'valibot';
 import { type ClientOptions, WebSocket } from 'ws';
 
 import type { TextChannel } from '../core/crypto/link';
@@ -57,7 +58,7 @@ export class RawPhone {
         this.closed = new Promise((resolve) => socket.on('close', resolve).on('error', () => undefined));
         socket.on('message', (data: Buffer, isBinary) => {
             if (!isBinary) return this.waiting.get('text')?.(String(data));
-            const message = boardMessageSchema.parse(JSON.parse(this.channel!.decrypt(data)));
+            const message = v.parse(boardMessageSchema, JSON.parse(this.channel!.decrypt(data)));
             this.received.push(message);
             if ('now' in message) this.offsetMs ||= Date.now() - message.now;
             if ('n' in message) this.waiting.get(message.n)?.(message);

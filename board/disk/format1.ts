@@ -1,5 +1,5 @@
 /** Reads a data folder that release 1.0 wrote. It changes nothing: the first save replaces the old files. */
-import type * as z from 'zod';
+import type * as v from 'valibot';
 
 import type { BoardGames } from '../../core/engine/games';
 import type { Snapshot } from '../../core/engine/snapshot';
@@ -14,7 +14,7 @@ import {
 } from '../../core/upgrade/board';
 
 /** Gives a file's value, or undefined if it is missing or damaged. */
-export type ReadFile = <Value>(name: string, schema: z.ZodType<Value>) => Promise<Value | undefined>;
+export type ReadFile = <Value>(name: string, schema: v.GenericSchema<unknown, Value>) => Promise<Value | undefined>;
 
 export const isFormat1File = (name: string): boolean => /^(content|sign)-[\da-f]+\.jsonl$/.test(name);
 

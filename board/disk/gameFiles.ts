@@ -5,7 +5,7 @@
 import { rm, stat } from 'node:fs/promises';
 import { join } from 'node:path';
 
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { type BoardGame, type BoardGames, idOf, NO_GAMES } from '../../core/engine/games';
 import { idSchema } from '../../core/fields';
@@ -20,13 +20,13 @@ import { appendRecord, readRecord, readRecords, syncFolder, writeRecord } from '
 import { Saver } from './saver';
 
 const INDEX = 'games.jsonl';
-const indexSchema = z.object({ shownId: idSchema.nullable(), deleted: z.array(deletionSchema) });
+const indexSchema = v.object({ shownId: v.nullable(idSchema), deleted: v.array(deletionSchema) });
 
 /** A file's first record has all three parts, and a later one only what is new. */
-const partSchema = z.object({
-    start: gameStartSchema.optional(),
-    holders: holdersSchema.optional(),
-    moves: z.array(moveSchema),
+const partSchema = v.object({
+    start: v.optional(gameStartSchema),
+    holders: v.optional(holdersSchema),
+    moves: v.array(moveSchema),
 });
 
 /** In hexadecimal, since two ids may differ only in case and a file system may not tell them apart. */

@@ -3,9 +3,9 @@ import { existsSync } from 'node:fs';
 import { copyFile, rename } from 'node:fs/promises';
 import { join } from 'node:path';
 
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema } from '../../core/fields';
+import { idSchema, naturalSchema } from '../../core/fields';
 import { pairedPhoneSchema, pairingCodeSchema } from '../../core/protocol/phones';
 import { upgradedIdentitySchema } from '../../core/upgrade/identity';
 import { warn } from '../problem';
@@ -18,24 +18,24 @@ import { ORIGINAL_FILE, STATE_FILE } from './stateFiles';
 /** Written in this order, so the first sound one is the latest. */
 const COPIES = ['identity.jsonl', 'identity-copy.jsonl'];
 
-const phoneSchema = pairedPhoneSchema.extend({ secret: z.string() });
-export type PairedPhone = z.infer<typeof phoneSchema>;
+const phoneSchema = v.object({ ...pairedPhoneSchema.entries, secret: v.string() });
+export type PairedPhone = v.InferOutput<typeof phoneSchema>;
 
-const ownIdentitySchema = z.object({
+const ownIdentitySchema = v.object({
     id: idSchema,
     code: pairingCodeSchema,
     /** The one that has been away longest is first. */
-    phones: z.array(phoneSchema),
-    wrongGuesses: z.int().min(0),
+    phones: v.array(phoneSchema),
+    wrongGuesses: naturalSchema,
     /** Whether the wait after the last wrong guess is still to be served. */
-    waiting: z.boolean(),
+    waiting: v.boolean(),
     /** Where it last ran. 1.0 did not say. */
-    place: placeSchema.optional(),
+    place: v.optional(placeSchema),
 });
 /** A copy remembers the board that it came from, in case it is that board's card on loan, or in its new computer. */
-const identitySchema = ownIdentitySchema.extend({ original: ownIdentitySchema.optional() });
+const identitySchema = v.object({ ...ownIdentitySchema.entries, original: v.optional(ownIdentitySchema) });
 /** Who a board is and whom it trusts. It is kept apart from what the board shows. */
-export type Identity = z.infer<typeof identitySchema>;
+export type Identity = v.InferOutput<typeof identitySchema>;
 
 export interface StoredIdentity {
     /** Change it in place, then save. */
@@ -51,9 +51,7 @@ export const newCode = (): Pick<Identity, 'code' | 'wrongGuesses' | 'waiting'> =
     waiting: false,
 });
 
-const anyIdentitySchema = identitySchema.or(
-    z.preprocess((json) => upgradedIdentitySchema.safeParse(json).data, identitySchema),
-);
+const anyIdentitySchema = v.union([identitySchema, v.pipe(upgradedIdentitySchema, v.any(), identitySchema)]);
 
 const readCopies = (folder: string): Promise<(Identity | undefined)[]> =>
     Promise.all(COPIES.map((name) => readRecord(join(folder, name), anyIdentitySchema)));
@@ -61,7 +59,7 @@ const readCopies = (folder: string): Promise<(Identity | undefined)[]> =>
 export const readIdentity = async (folder: string): Promise<Identity | undefined> =>
     (await readCopies(folder)).find(Boolean);
 
-const newIdentity = (): Identity => identitySchema.parse({ id: randomUUID(), ...newCode(), phones: [] });
+const newIdentity = (): Identity => v.parse(identitySchema, { id: randomUUID(), ...newCode(), phones: [] });
 
 /** Two boards with one id would take each other's games, so a folder that is in a new place gets a new identity. */
 function identityAt(place: Place, saved: Identity): Identity {
@@ -84,7 +82,7 @@ export async function openIdentity(folder: string): Promise<StoredIdentity> {
         warn('Both copies of this board’s identity are damaged, so it starts as a new board. Pair your phones again');
     }
     const place = placeOf(folder);
-    const identity = identitySchema.parse({ ...(saved ? identityAt(place, saved) : newIdentity()), place });
+    const identity = v.parse(identitySchema, { ...(saved ? identityAt(place, saved) : newIdentity()), place });
     const isOriginalAgain = identity.id === saved?.original?.id;
     const isCopy = saved !== undefined && identity.id !== saved.id && !isOriginalAgain;
     if (isOriginalAgain) await takeBackState(folder);

@@ -5,9 +5,10 @@
 import { open, readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import type { BoardState } from '../../core/engine/state';
+import { integerSchema, validate } from '../../core/fields';
 import { type Entry, entrySchema, keySchema } from '../../core/library/entry';
 import { KIND_NAMES } from '../../core/library/kinds';
 import { EMPTY_LIBRARY, entriesOf, type Library, withEntries } from '../../core/library/library';
@@ -24,23 +25,23 @@ const MOST_REPLACED = 1000;
 
 type Held = Pick<BoardState, 'libraryId' | 'library'>;
 
-const lineSchema = z.object({ format: z.int(), sha256: z.string(), saved: z.unknown() });
-const savedSchema = z.object({ libraryId: keySchema.nullable(), entries: z.array(entrySchema) });
+const lineSchema = v.object({ format: integerSchema, sha256: v.string(), saved: v.unknown() });
+const savedSchema = v.object({ libraryId: v.nullable(keySchema), entries: v.array(entrySchema) });
 
 function lineOf(libraryId: string | null, entries: Entry[]): string {
     const saved = JSON.stringify({ libraryId, entries });
     return `{"format":${FORMAT},"sha256":"${sha256(saved)}","saved":${saved}}\n`;
 }
 
-function readLine(path: string, text: string): z.infer<typeof savedSchema> | undefined {
-    let line: z.infer<typeof lineSchema>;
+function readLine(path: string, text: string): v.InferOutput<typeof savedSchema> | undefined {
+    let line: v.InferOutput<typeof lineSchema>;
     try {
-        line = lineSchema.parse(JSON.parse(text));
+        line = v.parse(lineSchema, JSON.parse(text));
     } catch {
         return undefined;
     }
     checkFormat(path, line.format);
-    return line.sha256 === sha256(JSON.stringify(line.saved)) ? savedSchema.safeParse(line.saved).data : undefined;
+    return line.sha256 === sha256(JSON.stringify(line.saved)) ? validate(savedSchema, line.saved).data : undefined;
 }
 
 const changedEntries = (before: Library, after: Library): Entry[] =>

@@ -1,7 +1,7 @@
 import { rm } from 'node:fs/promises';
 import { join } from 'node:path';
 
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import type { LogoStore } from '../../core/engine/libraryKeeper';
 import { idSchema } from '../../core/fields';
@@ -16,7 +16,7 @@ import { Saver } from './saver';
 /** Enough for the fullest layout and the fullest ad, with room for what phones are reading. */
 const IN_MEMORY = 80;
 
-const fileSchema = z.object({ id: idSchema, logo: logoSchema });
+const fileSchema = v.object({ id: idSchema, logo: logoSchema });
 
 /** In hexadecimal, since two ids may differ only in case and a file system may not tell them apart. */
 export const logoName = (id: string): string => `logo-${Buffer.from(id).toString('hex')}.jsonl`;

@@ -1,17 +1,17 @@
 /** Where a data folder is, so that a copy of it can be told from the original. */
 import { existsSync, realpathSync, statSync } from 'node:fs';
 
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { systemFile, systemFolder } from '../system';
 
-export const placeSchema = z.object({
+export const placeSchema = v.object({
     /** What a cloned card does not take with it: the computer's serial number, or else its network adapters' addresses. */
-    hardware: z.array(z.string()),
-    path: z.string(),
-    inode: z.string(),
+    hardware: v.array(v.string()),
+    path: v.string(),
+    inode: v.string(),
 });
-export type Place = z.infer<typeof placeSchema>;
+export type Place = v.InferOutput<typeof placeSchema>;
 
 function hardware(): string[] {
     const serial = systemFile('/proc/device-tree/serial-number');

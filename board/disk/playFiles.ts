@@ -1,7 +1,7 @@
 /** Finished play sheets, which would otherwise make the state file, and so the saving of every score, grow all season. */
 import { join } from 'node:path';
 
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { type PlaySheet, playSheetSchema } from '../../core/protocol/plays';
 import { warn } from '../problem';
@@ -25,7 +25,7 @@ export class PlayFiles {
     static async open(folder: string, boardId: string, names: readonly string[]): Promise<PlayFiles> {
         const filed: PlaySheet[] = [];
         for (const name of names.filter((each) => each.startsWith(prefixOf(boardId)) && each.endsWith('.jsonl'))) {
-            const sheets = await readRecord(join(folder, name), z.array(playSheetSchema));
+            const sheets = await readRecord(join(folder, name), v.array(playSheetSchema));
             if (!sheets) warn(`${name} is damaged, so proof of play lacks some days`);
             filed.push(...(sheets ?? []));
         }

@@ -4,14 +4,15 @@ import { constants, readFileSync } from 'node:fs';
 import { open, readFile, rename, rm } from 'node:fs/promises';
 import { dirname } from 'node:path';
 
-import * as z from 'zod';
+import * as v from 'valibot';
 
+import { integerSchema } from '../../core/fields';
 import { codeOf, Problem } from '../problem';
 
 export const FORMAT = 2;
 export const TEMPORARY = '.tmp';
 
-const headerSchema = z.object({ format: z.int(), sha256: z.string().optional() });
+const headerSchema = v.object({ format: integerSchema, sha256: v.optional(v.string()) });
 
 export const sha256 = (text: string): string => createHash('sha256').update(text).digest('hex');
 
@@ -55,7 +56,7 @@ export async function appendRecord(path: string, json: string): Promise<void> {
 /** The format that a file was written in, or `undefined` if it is missing or damaged. */
 export const formatOf = (path: string): Promise<number | undefined> =>
     readFile(path, 'utf8')
-        .then((text) => headerSchema.parse(JSON.parse(text.slice(0, text.indexOf('\n')))).format)
+        .then((text) => v.parse(headerSchema, JSON.parse(text.slice(0, text.indexOf('\n')))).format)
         .catch(() => undefined);
 
 export function checkFormat(path: string, format: number): void {
@@ -63,15 +64,18 @@ export function checkFormat(path: string, format: number): void {
     throw new Problem(`${path} was written by a newer led-scoreboard. Update this one, or choose another --data`);
 }
 
-function parseRecord<Value>(path: string, text: string, schema: z.ZodType<Value>): Value | undefined {
+function parseRecord<Value>(path: string, text: string, schema: v.GenericSchema<unknown, Value>): Value | undefined {
     const [firstLine = '', json = ''] = text.split(/\r?\n/);
-    const header = headerSchema.parse(JSON.parse(firstLine));
+    const header = v.parse(headerSchema, JSON.parse(firstLine));
     checkFormat(path, header.format);
-    return header.sha256 === sha256(json) ? schema.parse(JSON.parse(json)) : undefined;
+    return header.sha256 === sha256(json) ? v.parse(schema, JSON.parse(json)) : undefined;
 }
 
 /** A file's value, or `undefined` if it is missing or damaged. Throws if it is forbidden or of a newer format. */
-export async function readRecord<Value>(path: string, schema: z.ZodType<Value>): Promise<Value | undefined> {
+export async function readRecord<Value>(
+    path: string,
+    schema: v.GenericSchema<unknown, Value>,
+): Promise<Value | undefined> {
     try {
         return parseRecord(path, await readFile(path, 'utf8'), schema);
     } catch (error) {
@@ -86,7 +90,7 @@ export async function readRecord<Value>(path: string, schema: z.ZodType<Value>):
  */
 export async function readRecords<Value>(
     path: string,
-    schema: z.ZodType<Value>,
+    schema: v.GenericSchema<unknown, Value>,
 ): Promise<{ values: Value[]; isTorn: boolean }> {
     const text = await readFile(path, 'utf8');
     const values = (text.match(/[^\n]*\n[^\n]*\n|[^]+/g) ?? []).map((record) => {
@@ -103,7 +107,7 @@ export async function readRecords<Value>(
 }
 
 /** For a board that is running, and must go on: it gives `undefined` whatever is wrong. */
-export function readRecordSync<Value>(path: string, schema: z.ZodType<Value>): Value | undefined {
+export function readRecordSync<Value>(path: string, schema: v.GenericSchema<unknown, Value>): Value | undefined {
     try {
         return parseRecord(path, readFileSync(path, 'utf8'), schema);
     } catch {

@@ -1,5 +1,7 @@
 import { join } from 'node:path';
 
+import * as v from 'valibot';
+
 import { withAds } from '../../core/engine/ads/state';
 import { withScheduledLevel } from '../../core/engine/brightness';
 import { withGames } from '../../core/engine/game';
@@ -60,7 +62,7 @@ export async function restore(folder: string, clock: WallClock, boardId: string,
     void logoFiles.saver.save();
 
     const { timeZone } = new Intl.DateTimeFormat().resolvedOptions();
-    const empty = emptyState(snapshotSchema.shape.zone.catch('UTC').parse(timeZone), clock.now());
+    const empty = emptyState(v.parse(v.fallback(snapshotSchema.entries.zone, 'UTC'), timeZone), clock.now());
     // A copy has not shown the ads that the original counted, and is not at the original's games.
     const state = saved
         ? restoredState(isCopy ? { ...saved, ads: { ...saved.ads, sheets: [] } } : saved, monotonic())

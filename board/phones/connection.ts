@@ -3,6 +3,7 @@ import type { WebSocket } from 'ws';
 import type { TextChannel } from '../../core/crypto/link';
 import { GameFeed } from '../../core/engine/gameFeed';
 import type { BoardGames } from '../../core/engine/games';
+import { validate } from '../../core/fields';
 import { WIRE_LIMITS } from '../../core/protocol/limits';
 import { type BoardMessage, numberedSchema, type Request } from '../../core/protocol/messages';
 import { Refusal } from '../../core/protocol/refusal';
@@ -78,7 +79,7 @@ export class Connection {
         let n: number | null = null;
         try {
             const json = readJson(text);
-            n = numberedSchema.safeParse(json).data?.n ?? null;
+            n = validate(numberedSchema, json).data?.n ?? null;
             if (Buffer.byteLength(text) > WIRE_LIMITS.messageBytes) {
                 throw new Refusal('tooLarge', `A message holds at most ${WIRE_LIMITS.messageBytes} bytes`);
             }

@@ -1,5 +1,6 @@
 import { randomBytes } from 'node:crypto';
 
+import * as v from 'valibot';
 import type { WebSocket } from 'ws';
 
 import { type LinkEnd, secretOf, startPairing, startProof, type TextChannel } from '../../core/crypto/link';
@@ -56,7 +57,7 @@ export class Handshake {
     private async receive(data: Buffer): Promise<void> {
         if (this.socket.readyState !== this.socket.OPEN) return;
         try {
-            const request = handshakeRequestSchema.parse(JSON.parse(data.toString()));
+            const request = v.parse(handshakeRequestSchema, JSON.parse(data.toString()));
             if (request.type === 'pair') this.pair(request);
             else await this.open(request);
         } catch (error) {
@@ -83,7 +84,7 @@ export class Handshake {
         if (secret === undefined) throw new Refusal('unpaired', 'This phone is not paired with the board');
         const { read, write, channel } = startProof(this.end, secret);
         const payload = read(proof);
-        const info = payload === undefined ? undefined : phoneInfoSchema.parse(JSON.parse(payload));
+        const info = payload === undefined ? undefined : v.parse(phoneInfoSchema, JSON.parse(payload));
         // A new key that is waiting on a slow disk must still be confirmed.
         clearTimeout(this.deadline);
         let phone: PairedPhone;

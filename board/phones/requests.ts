@@ -1,11 +1,7 @@
 /** Reads what a peer sent. Each function throws a `Refusal` that says what is wrong with it. */
-import * as z from 'zod';
-
+import { validate } from '../../core/fields';
 import { type Request, requestSchema } from '../../core/protocol/messages';
 import { Refusal } from '../../core/protocol/refusal';
-
-/** Every tap waits for this check, and the first ones most. */
-const compiledRequestSchema = z.compile(requestSchema);
 
 export function readJson(text: string): unknown {
     try {
@@ -16,9 +12,8 @@ export function readJson(text: string): unknown {
 }
 
 export function readRequest(json: unknown): Request {
-    const { data, error } = compiledRequestSchema.safeParse(json);
-    if (data) return data;
-    const [issue] = error.issues;
-    const fault = `${issue?.path.join('.') || 'request'}: ${issue?.message}`.slice(0, 200);
+    const { data, error, path } = validate(requestSchema, json);
+    if (error === undefined) return data;
+    const fault = `${path.join('.') || 'request'}: ${error}`.slice(0, 200);
     throw new Refusal('badMessage', `The board cannot read this (${fault})`);
 }

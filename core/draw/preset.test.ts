@@ -1,4 +1,5 @@
 import * as fc from 'fast-check';
+import * as v from 'valibot';
 
 import { panelOf } from '../../test/pictures';
 import { SIDES } from '../game/game';
@@ -179,7 +180,10 @@ it('has the scores and the clock, and nothing outside the board, its box or over
             expect(items.filter(spills).map(({ kind }) => kind)).toEqual([]);
             expect(Object.fromEntries(items.map((item) => [item.kind, item.text]))).toMatchObject(essentialsOf(game));
 
-            const layout = layoutSchema.parse(presetLayout({ sportKey: sport, format: SPORTS[sport].format }, panel));
+            const layout = v.parse(
+                layoutSchema,
+                presetLayout({ sportKey: sport, format: SPORTS[sport].format }, panel),
+            );
             expect(misplaced(layout.elements, panel)).toEqual([]);
         },
     );

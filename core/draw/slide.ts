@@ -1,6 +1,6 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { colourSchema } from '../fields';
+import { colourSchema, numberSchema } from '../fields';
 import { gameSchema } from '../game/game';
 import { adSchema } from '../library/ad';
 import { layoutSchema } from '../library/layout';
@@ -12,26 +12,26 @@ import { cardSchema } from './cards/card';
  * What is on top on a board, with all that is needed to draw it. The engine says which slide shows, and `draw/` turns a
  * slide and the time into pixels, on the board and in every preview.
  */
-export const slideSchema = z.discriminatedUnion('kind', [
-    z.object({ kind: z.literal('blank') }),
+export const slideSchema = v.variant('kind', [
+    v.object({ kind: v.literal('blank') }),
     // With no layout, the sport's preset.
-    z.object({
-        kind: z.literal('scores'),
+    v.object({
+        kind: v.literal('scores'),
         game: gameSchema,
-        layout: layoutSchema.nullable(),
-        timeOfDay: z.string().max(16).optional(),
+        layout: v.nullable(layoutSchema),
+        timeOfDay: v.optional(v.pipe(v.string(), v.maxCodePoints(16))),
     }),
-    z.object({ kind: z.literal('ad'), ad: adSchema }),
-    z.object({ kind: z.literal('card'), card: cardSchema }),
-    z.object({ kind: z.literal('contact'), contact: contactSchema }),
-    z.object({ kind: z.literal('pattern') }),
+    v.object({ kind: v.literal('ad'), ad: adSchema }),
+    v.object({ kind: v.literal('card'), card: cardSchema }),
+    v.object({ kind: v.literal('contact'), contact: contactSchema }),
+    v.object({ kind: v.literal('pattern') }),
     // Fill-ins are already replaced. Scrolling counts from `startedAt`.
-    z.object({
-        kind: z.literal('text'),
-        text: z.string(),
+    v.object({
+        kind: v.literal('text'),
+        text: v.string(),
         colour: colourSchema,
-        scroll: z.boolean(),
-        startedAt: z.number(),
+        scroll: v.boolean(),
+        startedAt: numberSchema,
     }),
 ]);
-export type Slide = z.infer<typeof slideSchema>;
+export type Slide = v.InferOutput<typeof slideSchema>;

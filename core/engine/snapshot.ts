@@ -1,7 +1,7 @@
 /** A board's state as it survives a power cut, when its monotonic clock starts again and the time away is unknown. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema } from '../fields';
+import { idSchema, integerSchema, numberSchema } from '../fields';
 import { EMPTY_LIBRARY } from '../library/library';
 import { isTimeZone } from '../localTime';
 import { brightnessSchema, DEMO_BOARD, scheduleSchema } from '../protocol/board';
@@ -11,27 +11,27 @@ import { restoredAds, savedAdsOf, savedAdsSchema } from './ads/state';
 import { NO_GAMES } from './games';
 import type { BoardState } from './state';
 
-export const snapshotSchema = z.object({
-    power: z.boolean(),
+export const snapshotSchema = v.object({
+    power: v.boolean(),
     manualLevel: brightnessSchema,
-    manualOver: z.string().nullable(),
+    manualOver: v.nullable(v.string()),
     schedule: scheduleSchema,
-    scheduledLevel: brightnessSchema.optional(),
-    zone: z.string().refine(isTimeZone),
-    needsZone: z.boolean().optional(),
+    scheduledLevel: v.optional(brightnessSchema),
+    zone: v.pipe(v.string(), v.check(isTimeZone)),
+    needsZone: v.optional(v.boolean()),
 
-    gameActiveAt: z.number().nullable(),
+    gameActiveAt: v.nullable(numberSchema),
 
     /** A program's start counts from the instant of the snapshot, so it is 0 or less. */
-    byHand: byHandSchema.nullable(),
-    byHandSince: z.object({ id: idSchema, wall: z.number() }).optional(),
-    showsGame: z.boolean(),
-    page: z.object({ runId: idSchema, index: z.int() }).nullable(),
-    commandIds: z.array(idSchema),
+    byHand: v.nullable(byHandSchema),
+    byHandSince: v.optional(v.object({ id: idSchema, wall: numberSchema })),
+    showsGame: v.boolean(),
+    page: v.nullable(v.object({ runId: idSchema, index: integerSchema })),
+    commandIds: v.array(idSchema),
 
     ads: savedAdsSchema,
 });
-export type Snapshot = z.infer<typeof snapshotSchema>;
+export type Snapshot = v.InferOutput<typeof snapshotSchema>;
 
 /**
  * Two snapshots of a board on which nothing runs are equal, whenever they are taken.

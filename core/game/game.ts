@@ -1,7 +1,7 @@
 /** A game as it stands. It is never edited: `gameOf` in `log.ts` derives it from the game's start and its moves. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { colourSchema, idSchema, teamNameSchema, wholeNumber } from '../fields';
+import { colourSchema, idSchema, numberSchema, teamNameSchema, wholeNumber } from '../fields';
 import { type Team, teamSchema } from '../library/team';
 import { LIMITS } from '../limits';
 
@@ -9,131 +9,135 @@ import { cardSchema, directionSchema, type Format, formatSchema, type Setup, set
 import { type SportKey, sportKeySchema } from './sports/sport';
 
 export const SIDES = ['home', 'away'] as const;
-export const sideSchema = z.enum(SIDES);
-export type Side = z.infer<typeof sideSchema>;
+export const sideSchema = v.picklist(SIDES);
+export type Side = v.InferOutput<typeof sideSchema>;
 
 export const otherSide = (side: Side): Side => (side === 'home' ? 'away' : 'home');
 
 export const scoreSchema = wholeNumber(0, LIMITS.score);
 export const periodNumberSchema = wholeNumber(1, LIMITS.periods);
-export const millisecondsSchema = z.number().min(-1e12).max(1e12);
+export const millisecondsSchema = v.pipe(numberSchema, v.minValue(-1e12), v.maxValue(1e12));
 /** A time on the game's own time line. */
-export const instantSchema = z.number().min(-1e14).max(1e14);
+export const instantSchema = v.pipe(numberSchema, v.minValue(-1e14), v.maxValue(1e14));
 /** A shirt number, which may be `00`. */
-export const playerSchema = z.string().regex(/^\d{1,3}$/, 'Enter a number of up to three digits');
+export const playerSchema = v.pipe(v.string(), v.regex(/^\d{1,3}$/, 'Enter a number of up to three digits'));
 
 /** Counts by name. One that is left out is 0. In AFL `points` are behinds, and in cricket they are runs. */
-export const tallySchema = z.partialRecord(
-    z.enum(['points', 'goals', 'fouls', 'timeouts', 'sets', 'wickets', 'balls']),
+export const tallySchema = v.record(
+    v.picklist(['points', 'goals', 'fouls', 'timeouts', 'sets', 'wickets', 'balls']),
     wholeNumber(-99_999, 99_999),
 );
-export type Tally = z.infer<typeof tallySchema>;
+export type Tally = v.InferOutput<typeof tallySchema>;
 export type Count = keyof Tally;
 
 /** One delivery. `runs` were hit or run, and leave out the one for a wide or a no-ball. */
-export const ballSchema = z.object({
+export const ballSchema = v.object({
     runs: wholeNumber(0, 20),
-    extra: z.enum(['wide', 'noball', 'bye', 'legbye']).optional(),
-    wicket: z.boolean().optional(),
+    extra: v.optional(v.picklist(['wide', 'noball', 'bye', 'legbye'])),
+    wicket: v.optional(v.boolean()),
     /** The umpire let the over run past six balls, and this one is not counted. */
-    seventh: z.boolean().optional(),
+    seventh: v.optional(v.boolean()),
 });
-export type Ball = z.infer<typeof ballSchema>;
+export type Ball = v.InferOutput<typeof ballSchema>;
 
 /** It belongs to whichever side bats in its period, so the runs follow a change of who bats first. */
-const inningsSchema = z.object({
+const inningsSchema = v.object({
     tally: tallySchema,
     /** The latest over's deliveries, each with the id of its move. */
-    over: z.array(ballSchema.extend({ id: idSchema })).max(LIMITS.overDeliveries),
+    over: v.pipe(v.array(v.object({ ...ballSchema.entries, id: idSchema })), v.maxLength(LIMITS.overDeliveries)),
     /** `allOut` is for a side with no batter left before its last wicket. `battingOn` lifts the limits. */
-    end: z.enum(['declared', 'allOut', 'battingOn']).optional(),
-    followOn: z.boolean().optional(),
-    revisedBalls: wholeNumber(1, 9999).optional(),
-    revisedTarget: scoreSchema.optional(),
+    end: v.optional(v.picklist(['declared', 'allOut', 'battingOn'])),
+    followOn: v.optional(v.boolean()),
+    revisedBalls: v.optional(wholeNumber(1, 9999)),
+    revisedTarget: v.optional(scoreSchema),
     /** Rain ended the chase, and this score would have tied the match. */
-    par: scoreSchema.optional(),
+    par: v.optional(scoreSchema),
 });
-export type Innings = z.infer<typeof inningsSchema>;
+export type Innings = v.InferOutput<typeof inningsSchema>;
 
 /** What happened in one period alone. The totals are sums of these, so the two cannot disagree. */
-const periodSchema = z.object({
+const periodSchema = v.object({
     home: tallySchema,
     away: tallySchema,
     /** Something was scored or timed in it. */
-    begun: z.boolean(),
+    begun: v.boolean(),
     /** How it stood when the game moved to another period. */
-    left: z
-        .object({ playedMs: millisecondsSchema, shotMs: millisecondsSchema.nullable(), serve: sideSchema.nullable() })
-        .optional(),
-    addedMinutes: wholeNumber(0, 99).optional(),
-    innings: inningsSchema.optional(),
+    left: v.optional(
+        v.object({
+            playedMs: millisecondsSchema,
+            shotMs: v.nullable(millisecondsSchema),
+            serve: v.nullable(sideSchema),
+        }),
+    ),
+    addedMinutes: v.optional(wholeNumber(0, 99)),
+    innings: v.optional(inningsSchema),
 });
-export type Period = z.infer<typeof periodSchema>;
+export type Period = v.InferOutput<typeof periodSchema>;
 
 /** A timer on real time, which takes the game clock's place on the board. `startedAt` is `null` while it is held. */
-const stageTimerSchema = z.object({
-    name: z.enum(['countdown', 'break', 'timeout']),
+const stageTimerSchema = v.object({
+    name: v.picklist(['countdown', 'break', 'timeout']),
     leftMs: millisecondsSchema,
-    startedAt: instantSchema.nullable(),
+    startedAt: v.nullable(instantSchema),
     /** Whose timeout it is. */
-    side: sideSchema.optional(),
+    side: v.optional(sideSchema),
 });
-export type StageTimer = z.infer<typeof stageTimerSchema>;
+export type StageTimer = v.InferOutput<typeof stageTimerSchema>;
 
-const suspensionSchema = z.object({
+const suspensionSchema = v.object({
     /** The id of its move. */
     id: idSchema,
     side: sideSchema,
     card: cardSchema,
-    player: playerSchema.optional(),
+    player: v.optional(playerSchema),
     leftMs: millisecondsSchema,
 });
-export type Suspension = z.infer<typeof suspensionSchema>;
+export type Suspension = v.InferOutput<typeof suspensionSchema>;
 
 /** The readings are those at the start time; `clock.ts` gives the present ones. */
-export const clocksSchema = z.object({
+export const clocksSchema = v.object({
     /** Below 0 only on a down-count that was switched from an up-count past the period's end. */
     timerMs: millisecondsSchema,
-    timerRunning: z.boolean(),
+    timerRunning: v.boolean(),
     /** The start time of every timer on playing time: a change to one restarts them all from their readings. */
-    timerStartedAt: instantSchema.nullable(),
+    timerStartedAt: v.nullable(instantSchema),
     direction: directionSchema,
     /** Time left for the shot, whichever way it is shown. */
-    shotMs: millisecondsSchema.nullable(),
+    shotMs: v.nullable(millisecondsSchema),
     /** Whether the shot clock runs when the timer does. False while it is held. */
-    shotRunning: z.boolean(),
-    suspensions: z.array(suspensionSchema).max(LIMITS.suspensions),
-    stageTimer: stageTimerSchema.nullable(),
+    shotRunning: v.boolean(),
+    suspensions: v.pipe(v.array(suspensionSchema), v.maxLength(LIMITS.suspensions)),
+    stageTimer: v.nullable(stageTimerSchema),
     /** When a period last ran out, or a running clock moved the game on. The siren sounds from then. */
-    movedOnAt: instantSchema.nullable(),
+    movedOnAt: v.nullable(instantSchema),
 });
-export type Clocks = z.infer<typeof clocksSchema>;
+export type Clocks = v.InferOutput<typeof clocksSchema>;
 
-export const stageSchema = z.enum(['before', 'period', 'timeout', 'break', 'shootout', 'final']);
-export type Stage = z.infer<typeof stageSchema>;
+export const stageSchema = v.picklist(['before', 'period', 'timeout', 'break', 'shootout', 'final']);
+export type Stage = v.InferOutput<typeof stageSchema>;
 
-const cheerSchema = z.enum(['GOAL', 'TRY', 'FOUR', 'SIX', 'WICKET']);
-export type Cheer = z.infer<typeof cheerSchema>;
+const cheerSchema = v.picklist(['GOAL', 'TRY', 'FOUR', 'SIX', 'WICKET']);
+export type Cheer = v.InferOutput<typeof cheerSchema>;
 
-const gradeSchema = z.string().max(200);
+const gradeSchema = v.pipe(v.string(), v.maxCodePoints(200));
 
-const attemptsSchema = z.array(z.boolean()).max(LIMITS.attempts);
+const attemptsSchema = v.pipe(v.array(v.boolean()), v.maxLength(LIMITS.attempts));
 
-export const gameSchema = z.object({
+export const gameSchema = v.object({
     id: idSchema,
     sportKey: sportKeySchema,
-    layoutId: idSchema.nullable(),
+    layoutId: v.nullable(idSchema),
     format: formatSchema,
     homeName: teamNameSchema,
     awayName: teamNameSchema,
     homeColour: colourSchema,
     awayColour: colourSchema,
     /** Empty if none was typed. */
-    homeShort: teamSchema.shape.short.unwrap(),
-    awayShort: teamSchema.shape.short.unwrap(),
+    homeShort: v.unwrap(teamSchema.entries.short),
+    awayShort: v.unwrap(teamSchema.entries.short),
     /** A logo's id. */
-    homeCrest: idSchema.nullable(),
-    awayCrest: idSchema.nullable(),
+    homeCrest: v.nullable(idSchema),
+    awayCrest: v.nullable(idSchema),
     /** Empty if the game has none. */
     grade: gradeSchema,
     homeScore: scoreSchema,
@@ -142,40 +146,41 @@ export const gameSchema = z.object({
     /** In a break, the period that has ended. */
     period: periodNumberSchema,
     /** From the first. Read one with `periodOf`, since a period with nothing in it may be missing. */
-    periods: z.array(periodSchema).max(LIMITS.periods),
+    periods: v.pipe(v.array(periodSchema), v.maxLength(LIMITS.periods)),
     /** Who has the possession arrow, the next centre pass or the serve. */
-    possession: sideSchema.nullable(),
+    possession: v.nullable(sideSchema),
     /** `null` until somebody says, and Home bats meanwhile. */
-    batsFirst: sideSchema.nullable(),
+    batsFirst: v.nullable(sideSchema),
     /** Each attempt, and whether it was scored. */
-    shootout: z.object({ home: attemptsSchema, away: attemptsSchema }),
+    shootout: v.object({ home: attemptsSchema, away: attemptsSchema }),
     /** The latest score that is worth a cheer, until anything is corrected. `side` is who cheers. */
-    celebration: z.object({ side: sideSchema, word: cheerSchema, at: instantSchema }).nullable(),
-    ...clocksSchema.shape,
+    celebration: v.nullable(v.object({ side: sideSchema, word: cheerSchema, at: instantSchema })),
+    ...clocksSchema.entries,
     /** A running clock whose reading is not known, as on a board after a power cut. It shows dashes. */
-    clockLost: z.boolean(),
+    clockLost: v.boolean(),
     /** It was put aside, and has had no move since. */
-    aside: z.boolean(),
+    aside: v.boolean(),
     /** `adBreak` mirrors the board's status. */
-    state: z.enum(['active', 'adBreak', 'finished']),
+    state: v.picklist(['active', 'adBreak', 'finished']),
     /** Epoch time. */
-    createdAt: z.number(),
+    createdAt: numberSchema,
     /** The time of the last move. */
     updatedAt: instantSchema,
 });
-export type Game = z.infer<typeof gameSchema>;
+export type Game = v.InferOutput<typeof gameSchema>;
 
 /** All that is settled before a game's first move. */
-export const gameStartSchema = setupSchema.extend({
+export const gameStartSchema = v.object({
+    ...setupSchema.entries,
     id: idSchema,
     sportKey: sportKeySchema,
-    layoutId: idSchema.nullable(),
+    layoutId: v.nullable(idSchema),
     home: teamSchema,
     away: teamSchema,
-    grade: gradeSchema.optional(),
+    grade: v.optional(gradeSchema),
     createdAt: instantSchema,
 });
-export type GameStart = z.infer<typeof gameStartSchema>;
+export type GameStart = v.InferOutput<typeof gameStartSchema>;
 
 export const DEFAULT_TEAMS = { homeName: 'Home', awayName: 'Away', homeColour: '#0b5cad', awayColour: '#c62f3b' };
 

@@ -1,15 +1,17 @@
 /** Who does what in a game. Each job is held by one phone, and the phones and the board judge a move by the same rule. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema } from '../fields';
+import { idSchema, naturalSchema } from '../fields';
 
 import type { Game } from './game';
 import { jobsOf } from './keys';
 import { type Action, type Job, jobOf, JOBS, jobSchema } from './moves';
 
 /** `since` is about the epoch time of the tap that took the job, and rises with each one whatever the clocks say. */
-export const holdersSchema = z.record(jobSchema, z.object({ phoneId: idSchema, since: z.int().min(0) }));
-export type Holders = z.infer<typeof holdersSchema>;
+export const holdersSchema = v.object(
+    v.entriesFromList(jobSchema.options, v.object({ phoneId: idSchema, since: naturalSchema })),
+);
+export type Holders = v.InferOutput<typeof holdersSchema>;
 
 const byJob = (holderOf: (job: Job) => Holders[Job]): Holders =>
     Object.fromEntries(JOBS.map((job) => [job, holderOf(job)])) as Holders;

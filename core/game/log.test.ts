@@ -1,6 +1,8 @@
 import * as fc from 'fast-check';
+import * as v from 'valibot';
 
 import { anyClockMove, anyScoreMove, anyStageMove, keeper, official } from '../../test/plays';
+import { validate } from '../fields';
 
 import { clocksSchema, gameSchema, SIDES } from './game';
 import { gameLogSchema, gameOf, logOf, replayOf, withMoves } from './log';
@@ -9,7 +11,7 @@ import { countIn } from './periods';
 import { SPORT_KEYS, SPORTS } from './sports/sport';
 
 /** Through JSON and the schema, so that it shares no running result with its source. */
-const copyOf = (log) => gameLogSchema.parse(JSON.parse(JSON.stringify(log)));
+const copyOf = (log) => v.parse(gameLogSchema, JSON.parse(JSON.stringify(log)));
 
 test('a move that arrives late counts from when it was tapped', () => {
     const board = keeper('basketball').do('mainKey');
@@ -83,7 +85,7 @@ describe.each(SPORT_KEYS)('in %s', (sport) => {
                     );
                     deed(match);
                     board = withMoves(board, match.log.moves.filter((_, index) => index % 4 !== keeps).reverse());
-                    expect(gameSchema.safeParse(match.game).error).toBeUndefined();
+                    expect(validate(gameSchema, match.game).error).toBeUndefined();
                     const { home, away, timer, notes } = match.board;
                     const texts = [home, away].flatMap(({ score, detail, periods }) => [score, detail, ...periods]);
                     expect([...texts, timer.text, ...notes].join(' ')).not.toMatch(/(^|[^\d])-\d|NaN|undefined/);
@@ -130,7 +132,7 @@ describe.each(SPORT_KEYS)('in %s', (sport) => {
     test('a score, and undoing it, never touch the game clock or the shot clock', () =>
         check(
             fc.property(runs(anyMove), anyScoreMove(sport), (steps, score) => {
-                const clocks = ({ game }) => clocksSchema.omit({ suspensions: true, stageTimer: true }).parse(game);
+                const clocks = ({ game }) => v.parse(v.omit(clocksSchema, ['suspensions', 'stageTimer']), game);
                 const match = play(keeper(sport), steps);
                 const [log, before] = [match.log, clocks(match)];
                 fc.pre(match.do(score).log !== log);

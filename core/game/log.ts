@@ -1,5 +1,5 @@
 /** A game is its start and its moves. A log only grows, and any two copies merge by move id. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { LIMITS } from '../limits';
 
@@ -8,8 +8,11 @@ import { moveSchema, positionSchema } from './moves';
 import { Replay } from './replay';
 
 /** `moves` may be in any order: they count in the order of their taps. */
-export const gameLogSchema = z.object({ start: gameStartSchema, moves: z.array(moveSchema).max(LIMITS.moves) });
-export type GameLog = z.infer<typeof gameLogSchema>;
+export const gameLogSchema = v.object({
+    start: gameStartSchema,
+    moves: v.pipe(v.array(moveSchema), v.maxLength(LIMITS.moves)),
+});
+export type GameLog = v.InferOutput<typeof gameLogSchema>;
 
 const replays = new WeakMap<GameLog['start'], Replay>();
 
@@ -47,6 +50,6 @@ export function logOf(game: Game, moveId: string): GameLog {
     const stamp = { id: moveId, phoneId: 'none', at: game.updatedAt, seq: 2 ** 40, period: game.period };
     return {
         start: newStart(game.id, game.sportKey, game, game.createdAt),
-        moves: [{ ...stamp, type: 'carryOver', position: positionSchema.parse(game) }],
+        moves: [{ ...stamp, type: 'carryOver', position: v.parse(positionSchema, game) }],
     };
 }

@@ -1,7 +1,7 @@
 /** Everything that an official can do to a game. An action says what is meant, and never toggles. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema, wholeNumber } from '../fields';
+import { idSchema, naturalSchema, wholeNumber } from '../fields';
 import { teamSchema } from '../library/team';
 
 import { cardSchema, setupSchema } from './format';
@@ -18,115 +18,118 @@ import {
 } from './game';
 
 export const JOBS = ['score', 'clock', 'shot'] as const;
-export const jobSchema = z.enum(JOBS);
-export type Job = z.infer<typeof jobSchema>;
+export const jobSchema = v.picklist(JOBS);
+export type Job = v.InferOutput<typeof jobSchema>;
 
 const side = sideSchema;
 const amount = wholeNumber(-99, 99);
 
 /** What the game log lists, and lets an official change. */
-export const entryActionSchema = z.discriminatedUnion('type', [
-    z.object({ type: z.literal('points'), side, points: amount }),
-    z.object({ type: z.literal('count'), side, count: z.enum(['goals', 'fouls']), by: amount }),
+export const entryActionSchema = v.variant('type', [
+    v.object({ type: v.literal('points'), side, points: amount }),
+    v.object({ type: v.literal('count'), side, count: v.picklist(['goals', 'fouls']), by: amount }),
     /** A typed score, as its difference from the one that it replaced. */
-    z.object({ type: z.literal('adjust'), side, by: tallySchema }),
-    z.object({ type: z.literal('ball'), ball: ballSchema }),
+    v.object({ type: v.literal('adjust'), side, by: tallySchema }),
+    v.object({ type: v.literal('ball'), ball: ballSchema }),
     /** Cricket's five runs, to either side. */
-    z.object({ type: z.literal('penalty'), side }),
-    z.object({ type: z.literal('retire'), out: z.boolean() }),
-    z.object({ type: z.literal('attempt'), side, scored: z.boolean() }),
-    z.object({ type: z.literal('suspend'), side, card: cardSchema, player: playerSchema.optional() }),
-    z.object({ type: z.literal('timeout'), side }),
+    v.object({ type: v.literal('penalty'), side }),
+    v.object({ type: v.literal('retire'), out: v.boolean() }),
+    v.object({ type: v.literal('attempt'), side, scored: v.boolean() }),
+    v.object({ type: v.literal('suspend'), side, card: cardSchema, player: v.optional(playerSchema) }),
+    v.object({ type: v.literal('timeout'), side }),
 ]);
-export type EntryAction = z.infer<typeof entryActionSchema>;
+export type EntryAction = v.InferOutput<typeof entryActionSchema>;
 
-const markActionSchema = z.discriminatedUnion('type', [
-    z.object({ type: z.literal('possession'), side: side.nullable() }),
-    z.object({ type: z.literal('release'), suspensionId: idSchema }),
+const markActionSchema = v.variant('type', [
+    v.object({ type: v.literal('possession'), side: v.nullable(side) }),
+    v.object({ type: v.literal('release'), suspensionId: idSchema }),
     /** Corrects the time that a suspension has left. */
-    z.object({ type: z.literal('setSuspension'), suspensionId: idSchema, ms: millisecondsSchema }),
-    z.object({ type: z.literal('addedTime'), minutes: wholeNumber(0, 99) }),
+    v.object({ type: v.literal('setSuspension'), suspensionId: idSchema, ms: millisecondsSchema }),
+    v.object({ type: v.literal('addedTime'), minutes: wholeNumber(0, 99) }),
 ]);
 
-const inningsActionSchema = z.discriminatedUnion('type', [
-    z.object({ type: z.literal('batsFirst'), side }),
+const inningsActionSchema = v.variant('type', [
+    v.object({ type: v.literal('batsFirst'), side }),
     /** The umpire called an over that was short of six balls. */
-    z.object({ type: z.literal('endOver') }),
-    z.object({ type: z.literal('endInnings'), end: z.enum(['declared', 'allOut', 'battingOn']).nullable() }),
+    v.object({ type: v.literal('endOver') }),
+    v.object({ type: v.literal('endInnings'), end: v.nullable(v.picklist(['declared', 'allOut', 'battingOn'])) }),
     /** Ends a chase that can't go on, against the par score that the umpires give. */
-    z.object({ type: z.literal('par'), runs: scoreSchema.nullable() }),
-    z.object({ type: z.literal('followOn'), on: z.boolean() }),
+    v.object({ type: v.literal('par'), runs: v.nullable(scoreSchema) }),
+    v.object({ type: v.literal('followOn'), on: v.boolean() }),
     /** `null` goes back to the computed target, or to the format's overs. */
-    z.object({ type: z.literal('revise'), target: scoreSchema.nullable(), balls: wholeNumber(1, 9999).nullable() }),
+    v.object({ type: v.literal('revise'), target: v.nullable(scoreSchema), balls: v.nullable(wholeNumber(1, 9999)) }),
 ]);
-export type InningsAction = z.infer<typeof inningsActionSchema>;
+export type InningsAction = v.InferOutput<typeof inningsActionSchema>;
 
-export const timerNameSchema = z.enum(['game', 'shot', 'countdown', 'break', 'timeout']);
-export type TimerName = z.infer<typeof timerNameSchema>;
+/** The shot clock has a reset of its own. */
+const RESET_TIMERS = ['game', 'countdown', 'break', 'timeout'] as const;
+export const timerNameSchema = v.picklist([...RESET_TIMERS, 'shot']);
+export type TimerName = v.InferOutput<typeof timerNameSchema>;
 
-const timerActionSchema = z.discriminatedUnion('type', [
-    z.object({ type: z.literal(['start', 'stop']) }),
+const timerActionSchema = v.variant('type', [
+    v.object({ type: v.picklist(['start', 'stop']) }),
     /** `ms` is as the timer reads: a nudge of 1000 adds a second to what is shown, whichever way it counts. */
-    z.object({ type: z.literal(['set', 'nudge']), timer: timerNameSchema, ms: millisecondsSchema }),
-    z.object({ type: z.literal('reset'), timer: timerNameSchema.exclude(['shot']) }),
-    z.object({ type: z.literal('resetShot'), short: z.boolean() }),
-    z.object({ type: z.literal('holdShot'), held: z.boolean() }),
+    v.object({ type: v.picklist(['set', 'nudge']), timer: timerNameSchema, ms: millisecondsSchema }),
+    v.object({ type: v.literal('reset'), timer: v.picklist(RESET_TIMERS) }),
+    v.object({ type: v.literal('resetShot'), short: v.boolean() }),
+    v.object({ type: v.literal('holdShot'), held: v.boolean() }),
 ]);
-export type TimerAction = z.infer<typeof timerActionSchema>;
+export type TimerAction = v.InferOutput<typeof timerActionSchema>;
 
-const stageActionSchema = z.discriminatedUnion('type', [
+const stageActionSchema = v.variant('type', [
     /** To the move's period, paused unless `run`. It is also the way out of a break or a countdown. */
-    z.object({ type: z.literal('goTo'), run: z.boolean().optional() }),
+    v.object({ type: v.literal('goTo'), run: v.optional(v.boolean()) }),
     /** The countdown to the start. */
-    z.object({ type: z.literal('countdown'), ms: millisecondsSchema.min(0) }),
+    v.object({ type: v.literal('countdown'), ms: v.pipe(millisecondsSchema, v.minValue(0)) }),
     /** `startBreak` is the break after the move's period. */
-    z.object({ type: z.literal(['startBreak', 'endTimeout', 'startShootout', 'finish', 'reopen']) }),
-    z.object({ type: z.literal(['putAside', 'resume']) }),
+    v.object({ type: v.picklist(['startBreak', 'endTimeout', 'startShootout', 'finish', 'reopen']) }),
+    v.object({ type: v.picklist(['putAside', 'resume']) }),
 ]);
-export type StageAction = z.infer<typeof stageActionSchema>;
+export type StageAction = v.InferOutput<typeof stageActionSchema>;
 
 /** How a game stood, for one whose earlier moves are not known. */
-export const positionSchema = gameSchema
-    .omit({
-        id: true,
-        sportKey: true,
-        homeScore: true,
-        awayScore: true,
-        state: true,
-        createdAt: true,
-    })
-    .partial();
-export type Position = z.infer<typeof positionSchema>;
+export const positionSchema = v.partial(
+    v.omit(gameSchema, ['id', 'sportKey', 'homeScore', 'awayScore', 'state', 'createdAt']),
+);
+export type Position = v.InferOutput<typeof positionSchema>;
 
-const gameActionSchema = z.discriminatedUnion('type', [
-    z.object({ type: z.literal('team'), side, team: teamSchema }),
-    z.object({ type: z.literal('layout'), layoutId: idSchema.nullable() }),
-    setupSchema.extend({ type: z.literal('setup') }),
+const gameActionSchema = v.variant('type', [
+    v.object({ type: v.literal('team'), side, team: teamSchema }),
+    v.object({ type: v.literal('layout'), layoutId: v.nullable(idSchema) }),
+    v.object({ ...setupSchema.entries, type: v.literal('setup') }),
     /** Sets the position. With a `label` it is an undo entry of a game from release 1.0. */
-    z.object({ type: z.literal('carryOver'), position: positionSchema, label: z.string().max(80).optional() }),
+    v.object({
+        type: v.literal('carryOver'),
+        position: positionSchema,
+        label: v.optional(v.pipe(v.string(), v.maxCodePoints(80))),
+    }),
 ]);
 
 /** These act on earlier moves. Each states the job that it needs, so that it can be judged without the log. */
-const correctionSchema = z.discriminatedUnion('type', [
+const correctionSchema = v.variant('type', [
     /** Undo. `lostPlay` says that it took back time that was played, and so Redo is offered. */
-    z.object({
-        type: z.literal('withdraw'),
+    v.object({
+        type: v.literal('withdraw'),
         moveId: idSchema,
-        job: jobSchema.nullable(),
-        lostPlay: z.boolean().optional(),
+        job: v.nullable(jobSchema),
+        lostPlay: v.optional(v.boolean()),
     }),
-    z.object({ type: z.literal('restore'), moveIds: z.array(idSchema).max(1000), job: jobSchema.nullable() }),
+    v.object({
+        type: v.literal('restore'),
+        moveIds: v.pipe(v.array(idSchema), v.maxLength(1000)),
+        job: v.nullable(jobSchema),
+    }),
     /** Changes an entry of the game log where it stands, or removes it. The latest one that is not withdrawn counts. */
-    z.object({
-        type: z.literal('amend'),
+    v.object({
+        type: v.literal('amend'),
         moveId: idSchema,
-        job: jobSchema.nullable(),
-        to: entryActionSchema.nullable(),
+        job: v.nullable(jobSchema),
+        to: v.nullable(entryActionSchema),
     }),
 ]);
-export type Correction = z.infer<typeof correctionSchema>;
+export type Correction = v.InferOutput<typeof correctionSchema>;
 
-const actionSchema = z.discriminatedUnion('type', [
+const actionSchema = v.variant('type', [
     entryActionSchema,
     markActionSchema,
     inningsActionSchema,
@@ -137,25 +140,25 @@ const actionSchema = z.discriminatedUnion('type', [
 ]);
 
 /** What a key does. It belongs to the present period unless it names one. */
-export type Action = z.infer<typeof actionSchema> & {
+export type Action = v.InferOutput<typeof actionSchema> & {
     period?: number;
     /** Entered afterwards from the game log, so it has no clock time and changes nothing but the count. */
     missed?: boolean;
 };
 
-const stampSchema = z.object({
+const stampSchema = v.object({
     id: idSchema,
     phoneId: idSchema,
     /** The time of the tap. */
     at: instantSchema,
     /** Orders moves that have the same time. */
-    seq: z.int().min(0),
+    seq: naturalSchema,
     period: periodNumberSchema,
-    missed: z.boolean().optional(),
+    missed: v.optional(v.boolean()),
 });
 
-export const moveSchema = z.intersection(stampSchema, actionSchema);
-export type Move = z.infer<typeof moveSchema>;
+export const moveSchema = v.intersect([stampSchema, actionSchema]);
+export type Move = v.InferOutput<typeof moveSchema>;
 
 const JOB_OF: Record<Exclude<Action, Correction>['type'], Job | null> = {
     points: 'score',
@@ -207,6 +210,6 @@ export function jobOf(action: Action): Job | null {
     return 'timer' in action && action.timer === 'shot' ? 'shot' : JOB_OF[action.type];
 }
 
-const ENTRY_TYPES = new Set<string>(entryActionSchema.options.map(({ shape }) => shape.type.value));
+const ENTRY_TYPES = new Set<string>(entryActionSchema.options.map(({ entries }) => entries.type.literal));
 
 export const isEntry = <T extends Action>(action: T): action is T & EntryAction => ENTRY_TYPES.has(action.type);

@@ -1,4 +1,5 @@
 import * as fc from 'fast-check';
+import * as v from 'valibot';
 
 import { balls, keeper, setClock } from '../../test/plays';
 
@@ -205,7 +206,7 @@ describe('formats', () => {
 
     test('every built-in format is valid, and 3x3 ends at 21', () => {
         const all = SPORT_KEYS.flatMap(builtInFormats);
-        expect(all.map((named) => namedFormatSchema.parse(named))).toEqual(all);
+        expect(all.map((named) => v.parse(namedFormatSchema, named))).toEqual(all);
         const { format } = all.find(({ name }) => name === '3x3');
         const match = keeper('basketball', format).score('home', 2, 10);
         expect([match.shot, match.board.winner, match.score('home', 1).board.winner]).toEqual(['12', null, 'home']);

@@ -1,5 +1,6 @@
 import { toByteArray } from 'base64-js';
 import * as fc from 'fast-check';
+import * as v from 'valibot';
 
 import { bitmapOf as picture } from '../../test/bitmaps';
 import { logoSchema } from '../library/logo';
@@ -95,7 +96,7 @@ test('any crop of any picture is a valid, solid logo that is never enlarged', ()
     const frames = fc.record({ widthPx: between(32, 160), heightPx: between(16, 80) });
     fc.assert(
         fc.property(between(1, 120), between(1, 120), crops, frames, (width, height, crop, frame) => {
-            const logo = logoSchema.parse(cropToLogo(picture(width, height, noise), crop, frame));
+            const logo = v.parse(logoSchema, cropToLogo(picture(width, height, noise), crop, frame));
             expect(logo.width).toBeLessThanOrEqual(width);
             expect(logo.height).toBeLessThanOrEqual(height);
             expect(logo.palette.filter((colour) => !colour.endsWith('ff'))).toEqual([]);

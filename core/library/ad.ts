@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { dateRangeSchema } from '../dateRange';
 import { colourSchema, idSchema, recordNameSchema, sizeSchema, wholeNumber } from '../fields';
@@ -7,20 +7,24 @@ import { LIMITS } from '../limits';
 import { elementSchema } from './element';
 
 /** An ad keeps the size it was made for, and is fitted to any other board. */
-export const adSchema = sizeSchema.extend({
+export const adSchema = v.object({
+    ...sizeSchema.entries,
     id: idSchema,
     name: recordNameSchema,
     bgColour: colourSchema,
-    blocks: z.array(elementSchema).max(LIMITS.adBlocks, `An ad holds at most ${LIMITS.adBlocks} blocks`),
+    blocks: v.pipe(
+        v.array(elementSchema),
+        v.maxLength(LIMITS.adBlocks, `An ad holds at most ${LIMITS.adBlocks} blocks`),
+    ),
     durationSec: wholeNumber(3, 60),
     /** Whether it plays in games on a preset layout. */
-    inRotation: z.boolean(),
+    inRotation: v.boolean(),
     /** How many turns it has in each round. Left out, it has one. */
-    weight: wholeNumber(1, 3).optional(),
+    weight: v.optional(wholeNumber(1, 3)),
     /** Left out, it plays on any day. */
-    dates: dateRangeSchema.optional(),
+    dates: v.optional(dateRangeSchema),
 });
-export type Ad = z.infer<typeof adSchema>;
+export type Ad = v.InferOutput<typeof adSchema>;
 
 /** With no `date` to go by, only an ad that has no dates may play. */
 export const isInDate = ({ dates }: Ad, date: string | null): boolean =>

@@ -1,6 +1,7 @@
 /** The backup file. `docs/storage.md` describes its format. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
+import { validate } from '../fields';
 import { backupV1Schema } from '../upgrade/backup';
 
 import { areDistinct, type Backup, logoListSchema } from './backupLists';
@@ -22,39 +23,39 @@ const FOREIGN = 'The file is not a backup from this app. Choose one that Export 
 /** Its message is for the user. */
 export class BackupError extends Error {}
 
-const backupSchema = z.object({
-    records: z
-        .array(entrySchema)
-        .refine((records) => areDistinct(records.map(({ kind, id }) => `${kind}/${id}`)), 'Two have the same id'),
+const backupSchema = v.object({
+    records: v.pipe(
+        v.array(entrySchema),
+        v.check((records) => areDistinct(records.map(({ kind, id }) => `${kind}/${id}`)), 'Two have the same id'),
+    ),
     logos: logoListSchema,
 });
 
-/** Stops a file that would cost too much to check, at the first value past a bound. */
-const boundedSchema = z.unknown().superRefine((json, context) => {
+/** Refuses a file that would cost too much to check, at the first value past a bound. */
+function checkBounds(json: unknown): void {
     let values = 0;
-    const excess = (value: unknown, depth: number): string | undefined => {
-        if (++values > MOST_VALUES) return 'The file holds far more entries than a backup can.';
-        if (depth > MOST_DEPTH) return TOO_DEEP;
-        if (typeof value !== 'object' || value === null) return undefined;
-        for (const inner of Array.isArray(value) ? value : Object.values(value)) {
-            const found = excess(inner, depth + 1);
-            if (found) return found;
-        }
-        return undefined;
+    const check = (value: unknown, depth: number): void => {
+        if (++values > MOST_VALUES) throw new BackupError('The file holds far more entries than a backup can.');
+        if (depth > MOST_DEPTH) throw new BackupError(TOO_DEEP);
+        if (typeof value !== 'object' || value === null) return;
+        for (const inner of Array.isArray(value) ? value : Object.values(value)) check(inner, depth + 1);
     };
-    const found = excess(json, 0);
-    if (found) context.addIssue(found);
-});
+    check(json, 0);
+}
 
-const headingSchema = z.object(
+const NOT_WHOLE = 'The backup is damaged: its version is not a whole number.';
+
+const headingSchema = v.object(
     {
-        format: z.literal(FORMAT, FOREIGN),
-        version: z
-            .int('The backup is damaged: its version is not a whole number.')
-            .min(1, 'The backup is damaged: its version is below 1.')
-            .max(VERSION, 'A newer version of this app made the backup. Update the app, then import it.'),
+        format: v.literal(FORMAT, FOREIGN),
+        version: v.pipe(
+            v.number(NOT_WHOLE),
+            v.integer(NOT_WHOLE),
+            v.minValue(1, 'The backup is damaged: its version is below 1.'),
+            v.maxValue(VERSION, 'A newer version of this app made the backup. Update the app, then import it.'),
+        ),
     },
-    FOREIGN,
+    ({ path }) => (path?.[0].key === 'version' ? NOT_WHOLE : FOREIGN),
 );
 
 function parseJson(text: string): unknown {
@@ -76,13 +77,13 @@ function parseJson(text: string): unknown {
 /** Throws a `BackupError` that names what is wrong with the file. */
 export function readBackup(text: string): Backup {
     const json = parseJson(text);
-    const heading = boundedSchema.pipe(headingSchema).safeParse(json);
-    if (!heading.success) throw new BackupError(heading.error.issues[0]!.message);
-    const result = (heading.data.version === 1 ? backupV1Schema : backupSchema).safeParse(json);
-    if (result.success) return result.data;
-    const { path, message } = result.error.issues[0]!;
+    checkBounds(json);
+    const heading = validate(headingSchema, json);
+    if (heading.error !== undefined) throw new BackupError(heading.error);
+    const { data, error, path } = validate(heading.data.version === 1 ? backupV1Schema : backupSchema, json);
+    if (error === undefined) return data;
     const place = path.map((step) => (typeof step === 'number' ? step + 1 : String(step))).join(' › ');
-    throw new BackupError(`The backup is damaged${place && ` at ${place}`}. ${message}.`);
+    throw new BackupError(`The backup is damaged${place && ` at ${place}`}. ${error}.`);
 }
 
 /** Throws a `BackupError` in place of giving a file that could not be imported. */

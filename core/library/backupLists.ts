@@ -1,7 +1,7 @@
 /** The parts that every format of the backup file has in common. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema } from '../fields';
+import { idSchema, isFitForKey } from '../fields';
 
 import type { Entry } from './entry';
 import { type Logo, logoSchema } from './logo';
@@ -14,12 +14,15 @@ export interface Backup {
 export const idsOf = (records: readonly { id: string }[]): string[] => records.map(({ id }) => id);
 export const areDistinct = (ids: string[]): boolean => new Set(ids).size === ids.length;
 
-export const listOf = <Each extends { id: string }>(schema: z.ZodType<Each>, most = Infinity): z.ZodType<Each[]> =>
-    z
-        .array(schema)
-        .max(most, `There are more than ${most}`)
-        .refine((records) => areDistinct(idsOf(records)), 'Two have the same id')
-        // Records are kept in objects by id.
-        .refine((records) => records.every(({ id }) => !(id in Object.prototype)), 'One has an id that is reserved');
+export const listOf = <Each extends { id: string }>(
+    schema: v.GenericSchema<unknown, Each>,
+    most = Infinity,
+): v.GenericSchema<unknown, Each[]> =>
+    v.pipe(
+        v.array(schema),
+        v.maxLength(most, `There are more than ${most}`),
+        v.check((records) => areDistinct(idsOf(records)), 'Two have the same id'),
+        v.check((records) => records.every(({ id }) => isFitForKey(id)), 'One has an id that is reserved'),
+    );
 
-export const logoListSchema = listOf(z.object({ id: idSchema, logo: logoSchema }));
+export const logoListSchema = listOf(v.object({ id: idSchema, logo: logoSchema }));

@@ -1,12 +1,12 @@
 /** Records that belong to one board. They sync with the library, and a board reads only its own. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { idSchema } from '../fields';
 import { sportKeySchema } from '../game/sports/sport';
 import { type Schedule, scheduleSchema } from '../protocol/board';
 
-export const boardScheduleSchema = scheduleSchema.extend({ boardId: idSchema });
-export type BoardSchedule = z.infer<typeof boardScheduleSchema>;
+export const boardScheduleSchema = v.object({ ...scheduleSchema.entries, boardId: idSchema });
+export type BoardSchedule = v.InferOutput<typeof boardScheduleSchema>;
 
 export const isSameSchedule = (a: Schedule, b: Schedule): boolean =>
     a.enabled === b.enabled &&
@@ -14,9 +14,9 @@ export const isSameSchedule = (a: Schedule, b: Schedule): boolean =>
     a.entries.every(({ time, level }, index) => time === b.entries[index]?.time && level === b.entries[index].level);
 
 /** The layout that a sport last used on a board. `null` is the preset. */
-export const lastLayoutSchema = z.object({
+export const lastLayoutSchema = v.object({
     boardId: idSchema,
     sportKey: sportKeySchema,
-    layoutId: idSchema.nullable(),
+    layoutId: v.nullable(idSchema),
 });
-export type LastLayout = z.infer<typeof lastLayoutSchema>;
+export type LastLayout = v.InferOutput<typeof lastLayoutSchema>;

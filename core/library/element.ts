@@ -1,6 +1,6 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { boardTextSchema, colourSchema, idSchema, wholeNumber } from '../fields';
+import { boardTextSchema, colourSchema, idSchema, numberSchema, wholeNumber } from '../fields';
 import { LIMITS } from '../limits';
 
 export const FONTS = ['sans', 'block', 'tech', 'serif', 'narrow'] as const;
@@ -41,31 +41,32 @@ export type ElementKind = (typeof ELEMENT_KINDS)[number];
 export const FIT = 0;
 
 /** Whole pixels, from the board's top left corner. */
-export const boxSchema = z.object({
+export const boxSchema = v.object({
     x: wholeNumber(0, LIMITS.boardWidth.max),
     y: wholeNumber(0, LIMITS.boardHeight.max),
     w: wholeNumber(1, LIMITS.boardWidth.max),
     h: wholeNumber(1, LIMITS.boardHeight.max),
 });
-export type Box = z.infer<typeof boxSchema>;
+export type Box = v.InferOutput<typeof boxSchema>;
 
-export const elementSchema = boxSchema.extend({
+export const elementSchema = v.object({
+    ...boxSchema.entries,
     id: idSchema,
-    kind: z.enum(ELEMENT_KINDS),
-    font: z.enum(FONTS),
+    kind: v.picklist(ELEMENT_KINDS),
+    font: v.picklist(FONTS),
     /** Line height in pixels, or `FIT`. */
     fontSize: wholeNumber(FIT, LIMITS.boardHeight.max),
     colour: colourSchema,
-    text: boardTextSchema.nullable(),
+    text: v.nullable(boardTextSchema),
     /** A name, or a note of who won, goes on a band of its team's colour, in the board face. */
-    band: z.boolean().optional(),
+    band: v.optional(v.boolean()),
     /** A logo's id. It is never a path: iOS moves the app's folder on update. */
-    imageUri: idSchema.nullable(),
+    imageUri: v.nullable(idSchema),
     /** The width of an ad's logo over its height, so that the ad can arrange itself without the file. */
-    imageShape: z.number().min(0.001).max(1000).optional(),
+    imageShape: v.optional(v.pipe(numberSchema, v.minValue(0.001), v.maxValue(1000))),
     /** How a red-only board shows a logo: lit where it is brighter than `level`, or darker if inverted. */
-    threshold: z.object({ level: wholeNumber(0, 255), invert: z.boolean() }).optional(),
+    threshold: v.optional(v.object({ level: wholeNumber(0, 255), invert: v.boolean() })),
 });
-export type Element = z.infer<typeof elementSchema>;
+export type Element = v.InferOutput<typeof elementSchema>;
 
 export const logoIdsOf = (elements: readonly Element[]): string[] => elements.flatMap(({ imageUri }) => imageUri ?? []);

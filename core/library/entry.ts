@@ -1,45 +1,46 @@
 /** A record with its revision: the one form in which it is stored, sent and backed up. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema } from '../fields';
+import { idSchema, isFitForKey, naturalSchema } from '../fields';
 
 import { type Kind, KIND_NAMES, KINDS, type ValueOf } from './kinds';
 
 /** Entries and writers are kept in objects by id. */
-export const keySchema = idSchema.refine((id) => !(id in Object.prototype), 'This id is reserved');
-const timeSchema = z.int().min(0).max(1e15);
+export const keySchema = v.pipe(idSchema, v.check(isFitForKey, 'This id is reserved'));
+const timeSchema = v.pipe(naturalSchema, v.maxValue(1e15));
 
-const revisionSchema = z.object({
+const revisionSchema = v.object({
     id: keySchema,
     /** The device that wrote the value. */
     by: keySchema,
     /** When, in epoch time, but always later than every edit that the writer had seen. */
     at: timeSchema,
     /** The latest edit of each writer that this entry has taken in. */
-    seen: z.record(keySchema, timeSchema),
+    seen: v.record(keySchema, timeSchema),
     /** Lists are in this order, and the older of two records keeps a name that both want. */
     createdAt: timeSchema,
     /** How often it has been deleted or restored, so an odd number marks it as deleted. */
-    turns: z.int().min(0).max(1e9),
+    turns: v.pipe(naturalSchema, v.maxValue(1e9)),
     deletedAt: timeSchema,
 });
 
 /** `value` is null once a deleted record can no longer be restored. The mark itself stays for good. */
-export type Entry<K extends Kind = Kind> = z.infer<typeof revisionSchema> & { kind: K; value: ValueOf<K> | null };
+export type Entry<K extends Kind = Kind> = v.InferOutput<typeof revisionSchema> & { kind: K; value: ValueOf<K> | null };
 
 export const isDeleted = ({ turns }: Pick<Entry, 'turns'>): boolean => turns % 2 === 1;
 
 const schemaOf = <K extends Kind>(kind: K) =>
-    revisionSchema.extend({ kind: z.literal(kind), value: KINDS[kind].schema.nullable() });
+    v.object({ ...revisionSchema.entries, kind: v.literal(kind), value: v.nullable(KINDS[kind].schema) });
 
 const hasOwnValue = <K extends Kind>({ kind, id, value }: Entry<K>): boolean =>
     value !== null && KINDS[kind].idOf(value) === id;
 
 type KindSchema = ReturnType<typeof schemaOf>;
 
-export const entrySchema = (
-    z.discriminatedUnion('kind', KIND_NAMES.map(schemaOf) as [KindSchema, ...KindSchema[]]) as z.ZodType<Entry>
-).refine((entry) => isDeleted(entry) || hasOwnValue(entry), 'The record does not match its id');
+export const entrySchema = v.pipe(
+    v.variant('kind', KIND_NAMES.map(schemaOf) as [KindSchema, ...KindSchema[]]) as v.GenericSchema<unknown, Entry>,
+    v.check((entry) => isDeleted(entry) || hasOwnValue(entry), 'The record does not match its id'),
+);
 
 export const logoIdsOfEntry = <K extends Kind>({ kind, value }: Entry<K>): string[] =>
     value === null ? [] : (KINDS[kind].logoIdsOf?.(value) ?? []);

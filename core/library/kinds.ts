@@ -1,5 +1,5 @@
 /** Every kind of record in the library. An entry here is all that sync, storage, backups and Recently deleted need. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { idSchema } from '../fields';
 import { scoreInWords } from '../game/result';
@@ -28,7 +28,7 @@ const TABLE = {
         // Otherwise the sponsor would play twice in every break.
         inCopy: { inRotation: false },
     }),
-    adOrder: keyedKind(z.object({ adIds: z.array(idSchema) }), {
+    adOrder: keyedKind(v.object({ adIds: v.array(idSchema) }), {
         nouns: ['order of ads', 'orders of ads'],
         limit: 1,
         idOf: () => 'order',
@@ -79,7 +79,7 @@ const TABLE = {
 };
 
 export type Kind = keyof typeof TABLE;
-export type ValueOf<K extends Kind> = z.infer<(typeof TABLE)[K]['schema']>;
+export type ValueOf<K extends Kind> = v.InferOutput<(typeof TABLE)[K]['schema']>;
 
 export const KINDS = TABLE as { [K in Kind]: RecordKind<ValueOf<K>> };
 export const KIND_NAMES = Object.keys(KINDS) as Kind[];

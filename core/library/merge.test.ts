@@ -1,4 +1,5 @@
 import * as fc from 'fast-check';
+import * as v from 'valibot';
 
 import { DAY_MS, libraryOf, textAd, textOf } from '../../test/libraries';
 
@@ -126,7 +127,7 @@ test('copies that edit and meet in any order end alike, with unique names and ev
             copies[round % 4] = merged(copies[round % 4]!, copies[(round + 3) % 4]!);
         const library = copies[0]!;
         for (const each of copies) expect(each).toEqual(library);
-        for (const entry of entriesOf(library)) entrySchema.parse(entry);
+        for (const entry of entriesOf(library)) v.parse(entrySchema, entry);
         const names = recordsOf(library, 'ad').map((ad) => nameKey(ad.name));
         expect(new Set(names).size).toBe(names.length);
         expect(Object.values(library.ad).map(({ value }) => textOf(value))).toEqual(

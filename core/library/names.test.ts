@@ -1,3 +1,7 @@
+import * as v from 'valibot';
+
+import { validate } from '../fields';
+
 import { freeName, isNameTaken, uniqueNameSchema } from './names';
 
 const named = (...names: string[]) => names.map((name, index) => ({ id: `id${index}`, name }));
@@ -20,8 +24,8 @@ test('an accent or a digit makes another name', () => {
 
 test('a form refuses another record’s name, and lets a record keep its own', () => {
     const schema = uniqueNameSchema(named('Bakery', 'Butcher'), 'id0');
-    expect(schema.parse('  BAKERY ')).toBe('BAKERY');
-    const errors = ['butcher ', '  ', 'x'.repeat(41)].map((name) => schema.safeParse(name).error?.issues[0]?.message);
+    expect(v.parse(schema, '  BAKERY ')).toBe('BAKERY');
+    const errors = ['butcher ', '  ', 'x'.repeat(41)].map((name) => validate(schema, name).error);
     expect(errors).toEqual(['Name already used', 'Enter a name', 'Use at most 40 characters']);
 });
 

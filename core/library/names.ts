@@ -1,3 +1,5 @@
+import * as v from 'valibot';
+
 import { asRead, recordNameSchema } from '../fields';
 import { LIMITS } from '../limits';
 
@@ -30,7 +32,10 @@ export function freeName(wanted: string, records: readonly Named[]): string {
 
 /** A form's rule for the name of the record `ownId`, among `records`. */
 export const uniqueNameSchema = (records: readonly Named[], ownId: string): typeof recordNameSchema =>
-    recordNameSchema.refine((name) => !isNameTaken(name, records, ownId), 'Name already used');
+    v.pipe(
+        recordNameSchema,
+        v.check((name) => !isNameTaken(name, records, ownId), 'Name already used'),
+    );
 
 const withoutAccents = (text: string): string =>
     nameKey(text)

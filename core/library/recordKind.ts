@@ -1,10 +1,10 @@
 /** What the library needs to know about one kind of record. `kinds.ts` lists the kinds. */
-import type * as z from 'zod';
+import type * as v from 'valibot';
 
 import type { Named } from './names';
 
 export interface RecordKind<Value> {
-    schema: z.ZodType<Value>;
+    schema: v.GenericSchema<unknown, Value>;
     /** What users call one and several: `['ad', 'ads']`. */
     nouns: readonly [one: string, many: string];
     /** How many a phone lets its user make. A merge may give more, and drops none. */
@@ -35,7 +35,7 @@ type Basics<Value> = Pick<RecordKind<Value>, 'nouns' | 'limit' | 'logoIdsOf' | '
 
 /** A kind that users create and name, such as ads. `inCopy` is what differs in a copy that a conflict makes. */
 export function namedKind<Value extends Named>(
-    schema: z.ZodType<Value>,
+    schema: v.GenericSchema<unknown, Value>,
     {
         groupOf = () => '',
         inCopy,
@@ -58,6 +58,6 @@ export function namedKind<Value extends Named>(
 
 /** A kind whose id follows from what it is about: a team's name, a game, a board. */
 export const keyedKind = <Value>(
-    schema: z.ZodType<Value>,
+    schema: v.GenericSchema<unknown, Value>,
     rest: Basics<Value> & Pick<RecordKind<Value>, 'idOf' | 'titleOf' | 'weightOf'>,
 ): RecordKind<Value> => ({ schema, ...rest });

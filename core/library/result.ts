@@ -1,5 +1,6 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
+import { naturalSchema } from '../fields';
 import { gameSchema } from '../game/game';
 import { type GameLog, gameOf } from '../game/log';
 
@@ -7,8 +8,8 @@ import { type GameLog, gameOf } from '../game/log';
  * A finished game as it stood, without its moves, which makes it about a kilobyte. A game that was reopened keeps its
  * record, at a stage that is not `final`, until it is finished again.
  */
-export const resultSchema = z.object({ game: gameSchema, moveCount: z.int().min(0) });
-export type Result = z.infer<typeof resultSchema>;
+export const resultSchema = v.object({ game: gameSchema, moveCount: naturalSchema });
+export type Result = v.InferOutput<typeof resultSchema>;
 
 export const resultOfLog = (log: GameLog): Result => ({ game: gameOf(log), moveCount: log.moves.length });
 

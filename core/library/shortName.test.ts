@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 
-import { teamNameSchema } from '../fields';
+import { teamNameSchema, validate } from '../fields';
 
 import { fittedTeamName, shortName } from './shortName';
 
@@ -67,7 +67,7 @@ it('gives any name a form within each limit', () => {
     const name = fc.array(word, { minLength: 1, maxLength: 6 }).map((words) => words.join(' '));
     const property = fc.property(name, name, fc.integer({ min: 1, max: 8 }), (own, rival, most) => {
         expect(shortName(own, rival, most)).toMatch(new RegExp(`^.{1,${most}}$`, 'u'));
-        expect(teamNameSchema.safeParse(fittedTeamName(own)).success).toBe(true);
+        expect(validate(teamNameSchema, fittedTeamName(own)).error).toBeUndefined();
     });
     fc.assert(property, { seed: 17, numRuns: 1000 });
 });

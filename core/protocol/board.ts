@@ -1,35 +1,42 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
+import { timeSchema } from '../calendar';
 import { idSchema, recordNameSchema, sizeSchema, wholeNumber } from '../fields';
 import { LIMITS } from '../limits';
 
 /** All that drawing needs to know of a board. */
-export const panelSchema = sizeSchema.extend({ colourType: z.enum(['full', 'red']) });
-export type Panel = z.infer<typeof panelSchema>;
+export const panelSchema = v.object({ ...sizeSchema.entries, colourType: v.picklist(['full', 'red']) });
+export type Panel = v.InferOutput<typeof panelSchema>;
 
 /** What a board says of itself. */
-export const boardInfoSchema = panelSchema.extend({ id: idSchema, name: recordNameSchema });
-export type BoardInfo = z.infer<typeof boardInfoSchema>;
+export const boardInfoSchema = v.object({ ...panelSchema.entries, id: idSchema, name: recordNameSchema });
+export type BoardInfo = v.InferOutput<typeof boardInfoSchema>;
 
 export const portSchema = wholeNumber(1, 65_535);
 export const DEFAULT_PORT = 7450;
 
 /** A board that the phone has saved. */
-export const boardSchema = boardInfoSchema.extend({ host: z.string(), port: portSchema, lastSeen: z.iso.datetime() });
-export type Board = z.infer<typeof boardSchema>;
+export const boardSchema = v.object({
+    ...boardInfoSchema.entries,
+    host: v.string(),
+    port: portSchema,
+    lastSeen: v.pipe(v.string(), v.isoTimestamp()),
+});
+export type Board = v.InferOutput<typeof boardSchema>;
 
 export const DEMO_BOARD: BoardInfo = { id: 'demo', name: 'Demo board', widthPx: 128, heightPx: 64, colourType: 'full' };
 
 export const brightnessSchema = wholeNumber(1, 100);
 
-export const scheduleSchema = z.object({
-    entries: z
-        .array(z.object({ time: z.string().regex(/^([01]\d|2[0-3]):[0-5]\d$/), level: brightnessSchema }))
-        .max(LIMITS.scheduleEntries, `A schedule holds at most ${LIMITS.scheduleEntries} times`)
-        .refine((rows) => new Set(rows.map((row) => row.time)).size === rows.length, 'Two rows have the same time'),
-    enabled: z.boolean(),
+export const scheduleSchema = v.object({
+    entries: v.pipe(
+        v.array(v.object({ time: timeSchema, level: brightnessSchema })),
+        v.maxLength(LIMITS.scheduleEntries, `A schedule holds at most ${LIMITS.scheduleEntries} times`),
+        v.check((rows) => new Set(rows.map((row) => row.time)).size === rows.length, 'Two rows have the same time'),
+    ),
+    enabled: v.boolean(),
 });
-export type Schedule = z.infer<typeof scheduleSchema>;
+export type Schedule = v.InferOutput<typeof scheduleSchema>;
 
 export const describePanel = ({ widthPx, heightPx, colourType }: Panel): string =>
     `${widthPx}×${heightPx}, ${colourType === 'red' ? 'red only' : 'full colour'}`;

@@ -1,31 +1,31 @@
 /** What a phone can tell a board to do now. `docs/protocol.md` describes each command. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema, wholeNumber } from '../fields';
+import { idSchema, numberSchema, wholeNumber } from '../fields';
 import { messageSchema, pageSecondsSchema } from '../library/program';
 
 import { brightnessSchema } from './board';
 
 /** How to connect, or the test pattern. */
-export const setupViewSchema = z.enum(['contact', 'pattern']);
+export const setupViewSchema = v.picklist(['contact', 'pattern']);
 
 /**
  * The board refuses a command that it reads after this instant on its own clock. One that sat in a frozen board's socket
  * may have been cancelled since.
  */
-const deadline = z.number().optional();
+const deadline = v.optional(numberSchema);
 
 /** The id lets a board carry a command out once, however often it arrives. */
-const command = <Type extends string, Shape extends z.ZodRawShape>(type: Type, shape: Shape) =>
-    z.object({ type: z.literal(type), id: idSchema, deadline, ...shape });
+const command = <Type extends string, Shape extends v.ObjectEntries>(type: Type, shape: Shape) =>
+    v.object({ type: v.literal(type), id: idSchema, deadline, ...shape });
 
 /** The commands that wait in the outbox while the board is out of reach. */
-export const commandSchema = z.discriminatedUnion('type', [
+export const commandSchema = v.variant('type', [
     // With `afterTimed`, an ad break or a message with a duration runs to its end first.
-    command('showScores', { gameId: idSchema, afterTimed: z.boolean().optional() }),
+    command('showScores', { gameId: idSchema, afterTimed: v.optional(v.boolean()) }),
     command('clean', {}),
     // With no `seconds`, the message stays until it is taken down.
-    command('message', { message: messageSchema, seconds: pageSecondsSchema.nullable() }),
+    command('message', { message: messageSchema, seconds: v.nullable(pageSecondsSchema) }),
     command('startProgram', { programId: idSchema }),
     command('stopProgram', {}),
     command('showSetup', { view: setupViewSchema }),
@@ -33,17 +33,17 @@ export const commandSchema = z.discriminatedUnion('type', [
     command('takeDown', { targetId: idSchema }),
     command('cancel', { targetId: idSchema }),
     command('brightness', { level: brightnessSchema }),
-    command('power', { on: z.boolean() }),
+    command('power', { on: v.boolean() }),
 ]);
-export type Command = z.infer<typeof commandSchema>;
+export type Command = v.InferOutput<typeof commandSchema>;
 export type CommandOf<Type extends Command['type']> = Extract<Command, { type: Type }>;
 
 /** The commands that happen now or never. */
-export const instantCommandSchema = z.discriminatedUnion('type', [
-    z.object({ type: z.literal('playAds'), deadline }),
+export const instantCommandSchema = v.variant('type', [
+    v.object({ type: v.literal('playAds'), deadline }),
     // The siren sounds for `ms` from now, so it stops by itself if the phone is lost. 0 stops it.
-    z.object({ type: z.literal('siren'), deadline, ms: wholeNumber(0, 3000) }),
+    v.object({ type: v.literal('siren'), deadline, ms: wholeNumber(0, 3000) }),
     // No ad plays by itself for the rest of this break.
-    z.object({ type: z.literal('skipAds'), deadline }),
+    v.object({ type: v.literal('skipAds'), deadline }),
 ]);
-export type InstantCommand = z.infer<typeof instantCommandSchema>;
+export type InstantCommand = v.InferOutput<typeof instantCommandSchema>;

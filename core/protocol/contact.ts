@@ -1,11 +1,11 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
 /** How a phone reaches a board. */
-export const contactSchema = z.object({
-    name: z.string(),
+export const contactSchema = v.object({
+    name: v.string(),
     /** Each as `host:port`, the best first. */
-    addresses: z.array(z.string()),
+    addresses: v.array(v.string()),
     /** The rows of a QR code for the first address, with 1 for a dark module. */
-    qr: z.array(z.string()),
+    qr: v.array(v.string()),
 });
-export type Contact = z.infer<typeof contactSchema>;
+export type Contact = v.InferOutput<typeof contactSchema>;

@@ -1,8 +1,8 @@
 /** How games cross the link. `docs/protocol.md` describes each message. */
 import hash from '@emotion/hash';
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema } from '../fields';
+import { idSchema, integerSchema, naturalSchema } from '../fields';
 import { gameStartSchema, instantSchema } from '../game/game';
 import { holdersSchema } from '../game/jobs';
 import { jobSchema, type Move, moveSchema } from '../game/moves';
@@ -11,77 +11,81 @@ import { LIMITS } from '../limits';
 /** Games that one message may name. */
 const GAMES = 200;
 
-const movesSchema = z.array(moveSchema).max(LIMITS.moves);
+const movesSchema = v.pipe(v.array(moveSchema), v.maxLength(LIMITS.moves));
 
 /** It covers the game as the deleting phone knew it: if a job has changed hands after `handover`, the game stays. */
-export const deletionSchema = z.object({ id: idSchema, handover: z.int().min(0) });
-export type Deletion = z.infer<typeof deletionSchema>;
+export const deletionSchema = v.object({ id: idSchema, handover: naturalSchema });
+export type Deletion = v.InferOutput<typeof deletionSchema>;
 
 /** What a phone has of one game that the board lacks. */
-const gameChangeSchema = z.object({
+const gameChangeSchema = v.object({
     id: idSchema,
     /** With `holders`, for a game that the board does not have. */
-    start: gameStartSchema.optional(),
-    holders: holdersSchema.optional(),
+    start: v.optional(gameStartSchema),
+    holders: v.optional(holdersSchema),
     /** Moves that count whoever holds their job: a board has taken them before, or a user has chosen to add them. */
-    accepted: movesSchema.optional(),
+    accepted: v.optional(movesSchema),
     /** New moves. The board passes over any whose job the phone does not hold. */
     moves: movesSchema,
     /** How far the game's time line is ahead of the board's clock. */
-    offsetMs: instantSchema.optional(),
+    offsetMs: v.optional(instantSchema),
 });
-export type GameChange = z.infer<typeof gameChangeSchema>;
+export type GameChange = v.InferOutput<typeof gameChangeSchema>;
 
-export const gameChangesSchema = z.object({
+export const gameChangesSchema = v.object({
     phoneId: idSchema,
-    deleted: z.array(deletionSchema).max(GAMES),
-    games: z.array(gameChangeSchema).max(GAMES),
+    deleted: v.pipe(v.array(deletionSchema), v.maxLength(GAMES)),
+    games: v.pipe(v.array(gameChangeSchema), v.maxLength(GAMES)),
     /** The game to put on the board, unless another is live there. */
-    showId: idSchema.optional(),
+    showId: v.optional(idSchema),
 });
-export type GameChanges = z.infer<typeof gameChangesSchema>;
+export type GameChanges = v.InferOutput<typeof gameChangesSchema>;
 
-const jobsTakenSchema = z.object({ phoneId: idSchema, gameId: idSchema, jobs: z.array(jobSchema).max(3) });
-export type JobsTaken = z.infer<typeof jobsTakenSchema>;
+const jobsTakenSchema = v.object({
+    phoneId: idSchema,
+    gameId: idSchema,
+    jobs: v.pipe(v.array(jobSchema), v.maxLength(3)),
+});
+export type JobsTaken = v.InferOutput<typeof jobsTakenSchema>;
 
-export const gameRequestSchema = z.discriminatedUnion('type', [
-    gameChangesSchema.extend({ type: z.literal('games') }),
-    jobsTakenSchema.extend({ type: z.literal('takeJobs') }),
+export const gameRequestSchema = v.variant('type', [
+    v.object({ ...gameChangesSchema.entries, type: v.literal('games') }),
+    v.object({ ...jobsTakenSchema.entries, type: v.literal('takeJobs') }),
 ]);
-export type GameRequest = z.infer<typeof gameRequestSchema>;
+export type GameRequest = v.InferOutput<typeof gameRequestSchema>;
 
 /** How much of a game a phone has: as many accepted moves as `count`, whose ids give `checksum`. */
-const cursorSchema = z.object({ id: idSchema, count: z.int().min(0), checksum: z.int() });
-export type Cursor = z.infer<typeof cursorSchema>;
+const cursorSchema = v.object({ id: idSchema, count: naturalSchema, checksum: integerSchema });
+export type Cursor = v.InferOutput<typeof cursorSchema>;
 
 /** The same for the same moves in any order. */
 export const checksumOf = (moves: readonly Move[]): number =>
     moves.reduce((sum, { id }) => sum + parseInt(hash(id), 36), 0);
 
 /** Starts the news afresh, for these games and for the one that is on the board. */
-export const followGamesSchema = z.object({
-    type: z.literal('followGames'),
-    cursors: z.array(cursorSchema).max(GAMES),
+export const followGamesSchema = v.object({
+    type: v.literal('followGames'),
+    cursors: v.pipe(v.array(cursorSchema), v.maxLength(GAMES)),
 });
 
 /** The board's moves of one game from index `from` on. `start` comes with the first. */
-const gameNewsSchema = z.object({
+const gameNewsSchema = v.object({
     id: idSchema,
-    start: gameStartSchema.optional(),
-    from: z.int().min(0),
+    start: v.optional(gameStartSchema),
+    from: naturalSchema,
     moves: movesSchema,
     holders: holdersSchema,
     /** `null` after a power cut, until a phone that knows the game's time connects. */
-    offsetMs: instantSchema.nullable(),
+    offsetMs: v.nullable(instantSchema),
 });
-export type GameNews = z.infer<typeof gameNewsSchema>;
+export type GameNews = v.InferOutput<typeof gameNewsSchema>;
 
 /** What has changed among a board's games since a phone was last told. */
-export const gamesNewsSchema = z.object({
+export const gamesNewsSchema = v.object({
     /** It answers `followGames`, so a game that was asked for and is not here is not on the board. */
-    isFirst: z.boolean(),
-    shownId: idSchema.nullable(),
-    deleted: z.array(deletionSchema),
-    games: z.array(gameNewsSchema),
+    isFirst: v.boolean(),
+    shownId: v.nullable(idSchema),
+    deleted: v.array(deletionSchema),
+    games: v.array(gameNewsSchema),
 });
-export type GamesNews = z.infer<typeof gamesNewsSchema>;
+export type GamesNews = v.InferOutput<typeof gamesNewsSchema>;

@@ -1,51 +1,51 @@
 /** What has been put up on a board. Instants are on the board's own time line. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema } from '../fields';
+import { idSchema, integerSchema, numberSchema } from '../fields';
 import { messageSchema } from '../library/program';
 
 import { setupViewSchema } from './commands';
 
 /** `id` is that of the command which put it up. */
-const putUp = z.object({ id: idSchema, startedAt: z.number() });
+const putUp = v.object({ id: idSchema, startedAt: numberSchema });
 
-const messageSceneSchema = putUp.extend({ kind: z.literal('message'), message: messageSchema });
-export type MessageScene = z.infer<typeof messageSceneSchema>;
+const messageSceneSchema = v.object({ ...putUp.entries, kind: v.literal('message'), message: messageSchema });
+export type MessageScene = v.InferOutput<typeof messageSceneSchema>;
 
-const programSceneSchema = putUp.extend({ kind: z.literal('program'), programId: idSchema });
-export type ProgramScene = z.infer<typeof programSceneSchema>;
+const programSceneSchema = v.object({ ...putUp.entries, kind: v.literal('program'), programId: idSchema });
+export type ProgramScene = v.InferOutput<typeof programSceneSchema>;
 
 /** The times are those of the ad that shows now. */
-const adBreakSchema = z.object({
-    kind: z.literal('ad'),
+const adBreakSchema = v.object({
+    kind: v.literal('ad'),
     /** Play ads, a stoppage in the game, or a goal. */
-    cause: z.enum(['tap', 'stoppage', 'goal']),
-    adIds: z.array(idSchema),
-    index: z.int(),
-    startedAt: z.number(),
-    endsAt: z.number(),
+    cause: v.picklist(['tap', 'stoppage', 'goal']),
+    adIds: v.array(idSchema),
+    index: integerSchema,
+    startedAt: numberSchema,
+    endsAt: numberSchema,
 });
-export type AdBreak = z.infer<typeof adBreakSchema>;
+export type AdBreak = v.InferOutput<typeof adBreakSchema>;
 
-export const byHandSchema = z.discriminatedUnion('kind', [
-    putUp.extend({ kind: z.literal('blank') }),
+export const byHandSchema = v.variant('kind', [
+    v.object({ ...putUp.entries, kind: v.literal('blank') }),
     messageSceneSchema,
     programSceneSchema,
 ]);
-export type ByHand = z.infer<typeof byHandSchema>;
+export type ByHand = v.InferOutput<typeof byHandSchema>;
 
-export const layersSchema = z.object({
+export const layersSchema = v.object({
     /** An ad break, a message with a duration, or a set-up picture. */
-    timed: z
-        .discriminatedUnion('kind', [
+    timed: v.nullable(
+        v.variant('kind', [
             adBreakSchema,
-            messageSceneSchema.extend({ endsAt: z.number() }),
-            putUp.extend({ kind: z.literal('setup'), view: setupViewSchema, endsAt: z.number() }),
-        ])
-        .nullable(),
+            v.object({ ...messageSceneSchema.entries, endsAt: numberSchema }),
+            v.object({ ...putUp.entries, kind: v.literal('setup'), view: setupViewSchema, endsAt: numberSchema }),
+        ]),
+    ),
     /** A message, a program or Clean screen. */
-    byHand: byHandSchema.nullable(),
+    byHand: v.nullable(byHandSchema),
     /** False once the board's game has made way for something else. Only a move or Show scores brings it back. */
-    showsGame: z.boolean(),
+    showsGame: v.boolean(),
 });
-export type Layers = z.infer<typeof layersSchema>;
+export type Layers = v.InferOutput<typeof layersSchema>;

@@ -1,5 +1,7 @@
 /** The JSON messages that cross a board's WebSocket, encrypted, once `handshake.ts` has opened it. */
-import * as z from 'zod';
+import * as v from 'valibot';
+
+import { integerSchema, naturalSchema, numberSchema } from '../fields';
 
 import { followGamesSchema, gamesNewsSchema } from './gameRequests';
 import { libraryRequestSchema } from './libraryRequests';
@@ -11,33 +13,38 @@ import { statusSchema } from './status';
 
 export const SOCKET_PATH = '/link';
 
-export const requestSchema = z.discriminatedUnion('type', [
+export const requestSchema = v.variant('type', [
     ...changeSchema.options,
     ...querySchema.options,
     ...libraryRequestSchema.options,
     ...phoneRequestSchema.options,
     followGamesSchema,
     // A piece of one request's JSON. Index 0 starts afresh, and the last part is answered as the whole request is.
-    z.object({
-        type: z.literal('part'),
-        index: z.int().min(0),
-        last: z.boolean(),
-        text: z.string().max(WIRE_LIMITS.partLength),
+    v.object({
+        type: v.literal('part'),
+        index: naturalSchema,
+        last: v.boolean(),
+        text: v.pipe(v.string(), v.maxCodePoints(WIRE_LIMITS.partLength)),
     }),
 ]);
-export type Request = z.infer<typeof requestSchema>;
+export type Request = v.InferOutput<typeof requestSchema>;
 
 /** Each request carries a number, `n`, which its answer repeats. */
-export const numberedSchema = z.object({ n: z.int().min(0) });
+export const numberedSchema = v.object({ n: naturalSchema });
 
 /** `now` is the board's own clock as the message is sent, in whole milliseconds. */
-export const boardMessageSchema = z.discriminatedUnion('type', [
+export const boardMessageSchema = v.variant('type', [
     // Sent whenever the status changes, and before the answer to the request that changed it.
-    z.object({ type: z.literal('status'), now: z.number(), status: statusSchema }),
+    v.object({ type: v.literal('status'), now: numberSchema, status: statusSchema }),
     // Sent after `followGames`, and then before the status of each change to the games.
-    z.object({ type: z.literal('games'), news: gamesNewsSchema }),
-    z.object({ type: z.literal('done'), n: z.int(), now: z.number(), result: z.unknown().optional() }),
+    v.object({ type: v.literal('games'), news: gamesNewsSchema }),
+    v.object({ type: v.literal('done'), n: integerSchema, now: numberSchema, result: v.optional(v.unknown()) }),
     // `n` is null if the request had no readable number.
-    z.object({ type: z.literal('refused'), n: z.int().nullable(), code: z.enum(REFUSAL_CODES), message: z.string() }),
+    v.object({
+        type: v.literal('refused'),
+        n: v.nullable(integerSchema),
+        code: v.picklist(REFUSAL_CODES),
+        message: v.string(),
+    }),
 ]);
-export type BoardMessage = z.infer<typeof boardMessageSchema>;
+export type BoardMessage = v.InferOutput<typeof boardMessageSchema>;

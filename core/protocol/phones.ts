@@ -1,47 +1,48 @@
 /** Requests about a board's phones and its time. Any paired phone may make them. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema } from '../fields';
+import { idSchema, numberSchema } from '../fields';
 import { isTimeZone } from '../localTime';
 
 import { phoneInfoSchema } from './handshake';
 
-export const pairingCodeSchema = z.string().regex(/^\d{6}$/);
+export const pairingCodeSchema = v.pipe(v.string(), v.regex(/^\d{6}$/));
 
-const epochSchema = z.number().min(0).max(1e14);
+const epochSchema = v.pipe(numberSchema, v.minValue(0), v.maxValue(1e14));
 
-export const phoneRequestSchema = z.discriminatedUnion('type', [
+export const phoneRequestSchema = v.variant('type', [
     // Answered with the status, then `welcomeSchema`. The board takes the time and the zone only if it needs them.
-    z.object({ type: z.literal('hello'), time: epochSchema, zone: z.string().max(64) }),
+    v.object({ type: v.literal('hello'), time: epochSchema, zone: v.pipe(v.string(), v.maxCodePoints(64)) }),
     // The user has asked for this, so the board takes it whatever it believed.
-    z.object({
-        type: z.literal('setTime'),
-        time: epochSchema.optional(),
-        zone: z.string().refine(isTimeZone).optional(),
+    v.object({
+        type: v.literal('setTime'),
+        time: v.optional(epochSchema),
+        zone: v.optional(v.pipe(v.string(), v.check(isTimeZone))),
     }),
     // Answered with `zonesSchema`. A phone's JavaScript has no such list.
-    z.object({ type: z.literal('listZones') }),
+    v.object({ type: v.literal('listZones') }),
     // These three are answered with `pairedPhonesSchema`.
-    z.object({ type: z.literal('listPhones') }),
-    z.object({ type: z.literal('removePhone'), phoneId: idSchema }),
-    z.object({ type: z.literal('newCode') }),
+    v.object({ type: v.literal('listPhones') }),
+    v.object({ type: v.literal('removePhone'), phoneId: idSchema }),
+    v.object({ type: v.literal('newCode') }),
 ]);
-export type PhoneRequest = z.infer<typeof phoneRequestSchema>;
+export type PhoneRequest = v.InferOutput<typeof phoneRequestSchema>;
 export type PhonesRequest = Extract<PhoneRequest, { type: 'listPhones' | 'removePhone' | 'newCode' }>;
 
 export type TimeChange = Omit<Extract<PhoneRequest, { type: 'setTime' }>, 'type'>;
 
-export const zonesSchema = z.array(z.string());
+export const zonesSchema = v.array(v.string());
 
-export const welcomeSchema = z.object({ code: pairingCodeSchema });
+export const welcomeSchema = v.object({ code: pairingCodeSchema });
 
 /** `seenAt` is the epoch time of its last connection, to within an hour, if the board knew the time. */
-export const pairedPhoneSchema = phoneInfoSchema.extend({ seenAt: z.number().nullable() });
+export const pairedPhoneSchema = v.object({ ...phoneInfoSchema.entries, seenAt: v.nullable(numberSchema) });
 
-export const pairedPhonesSchema = welcomeSchema.extend({
-    phones: z.array(pairedPhoneSchema.extend({ connected: z.boolean() })),
+export const pairedPhonesSchema = v.object({
+    ...welcomeSchema.entries,
+    phones: v.array(v.object({ ...pairedPhoneSchema.entries, connected: v.boolean() })),
 });
-export type PairedPhones = z.infer<typeof pairedPhonesSchema>;
+export type PairedPhones = v.InferOutput<typeof pairedPhonesSchema>;
 
 /** Two clocks that are further apart than this have not drifted: one of them is wrong. */
 export const FAR_TIME_MS = 5 * 60_000;

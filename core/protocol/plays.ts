@@ -1,40 +1,40 @@
 /** Proof of play, as a board keeps it. Dates and times are on the board's own calendar. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { dateSchema } from '../calendar';
-import { idSchema } from '../fields';
+import { idSchema, integerSchema, naturalSchema, numberSchema } from '../fields';
 
 /** An ad that was renamed has a count under each name. */
-const playCountSchema = z.object({
+const playCountSchema = v.object({
     id: idSchema,
-    name: z.string(),
-    plays: z.int(),
-    seconds: z.number(),
+    name: v.string(),
+    plays: integerSchema,
+    seconds: numberSchema,
     /** The minutes of the day at which its first and last plays ended, if the board knew the time. */
-    between: z.tuple([z.int(), z.int()]).nullable(),
+    between: v.nullable(v.strictTuple([integerSchema, integerSchema])),
 });
-export type PlayCount = z.infer<typeof playCountSchema>;
+export type PlayCount = v.InferOutput<typeof playCountSchema>;
 
 /** The plays of one stretch of a day, in one game or in none. Sheets are numbered from 0, and only the last one grows. */
-export const playSheetSchema = z.object({
-    number: z.int().min(0),
+export const playSheetSchema = v.object({
+    number: naturalSchema,
     /**
      * The same date, unless the board did not know it. Then they are the dates that it knew before and after, and either
      * is null if there is none.
      */
-    from: dateSchema.nullable(),
-    to: dateSchema.nullable(),
-    game: z.object({ id: idSchema, title: z.string() }).nullable(),
-    counts: z.array(playCountSchema),
+    from: v.nullable(dateSchema),
+    to: v.nullable(dateSchema),
+    game: v.nullable(v.object({ id: idSchema, title: v.string() })),
+    counts: v.array(playCountSchema),
 });
-export type PlaySheet = z.infer<typeof playSheetSchema>;
+export type PlaySheet = v.InferOutput<typeof playSheetSchema>;
 
 /** The most that one answer holds. */
 export const SHEETS_PER_ANSWER = 50;
 
 /** Asks for the sheets that may hold plays on these dates, from the one numbered `firstSheet` on. */
-export const playsQuerySchema = z.object({ from: dateSchema, to: dateSchema, firstSheet: z.int().min(0) });
-export type PlaysQuery = z.infer<typeof playsQuerySchema>;
+export const playsQuerySchema = v.object({ from: dateSchema, to: dateSchema, firstSheet: naturalSchema });
+export type PlaysQuery = v.InferOutput<typeof playsQuerySchema>;
 
 export const sheetsFor = (sheets: readonly PlaySheet[], { from, to, firstSheet }: PlaysQuery): PlaySheet[] =>
     sheets

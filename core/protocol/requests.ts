@@ -1,21 +1,21 @@
 /** The requests that the engine answers, besides those of `libraryRequests.ts`. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { commandSchema, instantCommandSchema } from './commands';
 import { gameRequestSchema } from './gameRequests';
 import { playsQuerySchema } from './plays';
 
 /** The requests that change a board. */
-export const changeSchema = z.discriminatedUnion('type', [
+export const changeSchema = v.variant('type', [
     ...gameRequestSchema.options,
     ...commandSchema.options,
     ...instantCommandSchema.options,
 ]);
-export type Change = z.infer<typeof changeSchema>;
+export type Change = v.InferOutput<typeof changeSchema>;
 
 /** The requests that only read. */
-export const querySchema = z.discriminatedUnion('type', [
-    z.object({ type: z.literal('ping') }),
-    playsQuerySchema.extend({ type: z.literal('readPlays') }),
+export const querySchema = v.variant('type', [
+    v.object({ type: v.literal('ping') }),
+    v.object({ ...playsQuerySchema.entries, type: v.literal('readPlays') }),
 ]);
-export type Query = z.infer<typeof querySchema>;
+export type Query = v.InferOutput<typeof querySchema>;

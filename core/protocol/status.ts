@@ -1,8 +1,8 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { shiftedCard } from '../draw/cards/card';
 import { type Slide, slideSchema } from '../draw/slide';
-import { idSchema } from '../fields';
+import { idSchema, integerSchema, numberSchema } from '../fields';
 import { shifted } from '../game/clock';
 import { gameSchema } from '../game/game';
 
@@ -11,51 +11,51 @@ import { layersSchema } from './layers';
 import { libraryStatusSchema } from './libraryRequests';
 
 /** What a board is doing. Its instants are on the board's own time line. */
-export const statusSchema = z.object({
-    power: z.boolean(),
+export const statusSchema = v.object({
+    power: v.boolean(),
     /** The level in force, manual or scheduled. */
     brightness: brightnessSchema,
     schedule: scheduleSchema,
-    zone: z.string(),
+    zone: v.string(),
     /** The instant at which epoch time was 0, or null while the board does not know the time of day. */
-    epochAt: z.number().nullable(),
+    epochAt: v.nullable(numberSchema),
     /** What a phone runs its outbox over, to predict the board. Its instants are never moved to the phone's time line. */
     layers: layersSchema,
     /** What shows when nothing timed covers it. */
-    scene: z.enum(['blank', 'scores', 'message', 'program', 'setup']),
+    scene: v.picklist(['blank', 'scores', 'message', 'program', 'setup']),
     /** What shows. */
-    top: z.enum(['blank', 'scores', 'ad', 'message', 'program', 'setup']),
+    top: v.picklist(['blank', 'scores', 'ad', 'message', 'program', 'setup']),
     slide: slideSchema,
     /** Which part of the timetable `scene` is, if it is the timetable's. */
-    timetable: z.enum(['welcome', 'dated', 'weekly', 'everyday', 'off']).nullable(),
-    game: gameSchema.nullable(),
+    timetable: v.nullable(v.picklist(['welcome', 'dated', 'weekly', 'everyday', 'off'])),
+    game: v.nullable(gameSchema),
     /** Whether `game` is live, in view or not. */
-    isLive: z.boolean(),
+    isLive: v.boolean(),
     library: libraryStatusSchema,
     /** How many ads can play in the game's breaks. */
-    adCount: z.int(),
+    adCount: integerSchema,
     /** The ads that are left out because the board lacks a logo. */
-    adsWithoutLogo: z.array(idSchema),
+    adsWithoutLogo: v.array(idSchema),
     /** Whether ads are taking turns with the scores in this break. */
-    playsAds: z.boolean(),
+    playsAds: v.boolean(),
     /** Plays counted since the board started. */
-    playCount: z.int(),
+    playCount: integerSchema,
     /** The ad break or timed message. `step` counts from 1. */
-    timed: z.object({ step: z.int(), steps: z.int(), endsAt: z.number() }).nullable(),
-    program: z
-        .object({
+    timed: v.nullable(v.object({ step: integerSchema, steps: integerSchema, endsAt: numberSchema })),
+    program: v.nullable(
+        v.object({
             id: idSchema,
             /** The id of the command that started it. */
             runId: idSchema,
-            name: z.string(),
-            page: z.int(),
-            pages: z.int(),
-            endsAt: z.number().nullable(),
-        })
-        .nullable(),
-    saveFailed: z.boolean(),
+            name: v.string(),
+            page: integerSchema,
+            pages: integerSchema,
+            endsAt: v.nullable(numberSchema),
+        }),
+    ),
+    saveFailed: v.boolean(),
 });
-export type Status = z.infer<typeof statusSchema>;
+export type Status = v.InferOutput<typeof statusSchema>;
 
 /** The part of the status that the engine knows; its host adds the rest. */
 export type EngineStatus = Omit<Status, 'saveFailed' | 'epochAt'>;

@@ -1,5 +1,5 @@
 /** Backup format 1: a list for each kind of record, with no revisions. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { adSchema } from '../library/ad';
 import { areDistinct, type Backup, idsOf, listOf, logoListSchema } from '../library/backupLists';
@@ -11,27 +11,36 @@ import { LIMITS } from '../limits';
 
 import { entriesFromV1 } from './library';
 
-export const backupV1Schema = z
-    .object({
+export const backupV1Schema = v.pipe(
+    v.object({
         layouts: listOf(
-            layoutSchema.refine(
-                ({ elements, adIds }) => areDistinct(idsOf(elements)) && areDistinct(adIds),
-                'An element or an ad is listed twice',
+            v.pipe(
+                layoutSchema,
+                v.check(
+                    ({ elements, adIds }) => areDistinct(idsOf(elements)) && areDistinct(adIds),
+                    'An element or an ad is listed twice',
+                ),
             ),
             LIMITS.layouts,
         ),
         ads: listOf(
-            adSchema.refine(({ blocks }) => areDistinct(idsOf(blocks)), 'A block is listed twice'),
+            v.pipe(
+                adSchema,
+                v.check(({ blocks }) => areDistinct(idsOf(blocks)), 'A block is listed twice'),
+            ),
             LIMITS.ads,
         ),
         programs: listOf(programSchema, LIMITS.programs),
-        teams: z.array(teamSchema),
+        teams: v.array(teamSchema),
         logos: logoListSchema,
-    })
-    .superRefine((backup, context) => {
+    }),
+    v.rawCheck(({ dataset, addIssue }) => {
+        if (!dataset.typed) return;
+        const backup = dataset.value;
         const [ads, logos] = [new Set(idsOf(backup.ads)), new Set(idsOf(backup.logos))];
         const need = (name: string, what: string, ids: string[], held: Set<string>): void => {
-            if (!ids.every((id) => held.has(id))) context.addIssue(`“${name}” uses ${what} that is not in the file`);
+            if (!ids.every((id) => held.has(id)))
+                addIssue({ message: `“${name}” uses ${what} that is not in the file` });
         };
         for (const { name, blocks } of backup.ads) need(name, 'a logo', logoIdsOf(blocks), logos);
         for (const { name, elements, adIds } of backup.layouts) {
@@ -42,9 +51,10 @@ export const backupV1Schema = z
             const adIds = pages.flatMap((page) => (page.type === 'ad' ? (page.adId ?? []) : []));
             need(name, 'an ad', adIds, ads);
         }
-    })
-    .transform(({ ads, layouts, programs, teams, logos }): Backup => {
+    }),
+    v.transform(({ ads, layouts, programs, teams, logos }): Backup => {
         const teamsById = new Map(entriesFromV1('team', teams).map((entry) => [entry.id, entry]));
         const named = [entriesFromV1('ad', ads), entriesFromV1('layout', layouts), entriesFromV1('program', programs)];
         return { records: [...named.flat(), ...teamsById.values()], logos };
-    });
+    }),
+);

@@ -1,9 +1,9 @@
 /** A board's data folder as release 1.0 wrote it, and the snapshot that it becomes. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { type BoardGames, NO_GAMES } from '../engine/games';
 import { type Snapshot, snapshotSchema } from '../engine/snapshot';
-import { idSchema } from '../fields';
+import { idSchema, integerSchema } from '../fields';
 import { allHeldBy } from '../game/jobs';
 import { adSchema } from '../library/ad';
 import type { Entry } from '../library/entry';
@@ -16,35 +16,34 @@ import { gameV1Schema } from './gameV1';
 import { entriesFromV1Board } from './library';
 import { playsV1Schema, upgradePlays } from './plays';
 
-export const contentV1Schema = z.object({ layout: layoutSchema.nullable(), ads: z.array(adSchema) });
-export const signV1Schema = z.object({ program: programSchema, ads: z.array(adSchema) });
+export const contentV1Schema = v.object({ layout: v.nullable(layoutSchema), ads: v.array(adSchema) });
+export const signV1Schema = v.object({ program: programSchema, ads: v.array(adSchema) });
 
 /** `content` and `sign` are the names of files. */
-export const stateV1Schema = snapshotSchema
-    .pick({ power: true, manualLevel: true, manualOver: true, schedule: true, zone: true })
-    .extend({
-        scene: z.discriminatedUnion('kind', [
-            z.object({ kind: z.enum(['blank', 'scores']) }),
-            z.object({ kind: z.literal('message'), message: messageSchema }),
-            z.object({
-                kind: z.literal('program'),
-                runId: idSchema,
-                sign: z.string(),
-                elapsedMs: z.int(),
-                overGame: z.boolean(),
-            }),
-        ]),
-        game: gameV1Schema.extend({ writer: idSchema }).nullable(),
-        content: z.string().nullable(),
-        wishIds: z.array(idSchema),
-        plays: playsV1Schema,
-    });
+export const stateV1Schema = v.object({
+    ...v.pick(snapshotSchema, ['power', 'manualLevel', 'manualOver', 'schedule', 'zone']).entries,
+    scene: v.variant('kind', [
+        v.object({ kind: v.picklist(['blank', 'scores']) }),
+        v.object({ kind: v.literal('message'), message: messageSchema }),
+        v.object({
+            kind: v.literal('program'),
+            runId: idSchema,
+            sign: v.string(),
+            elapsedMs: integerSchema,
+            overGame: v.boolean(),
+        }),
+    ]),
+    game: v.nullable(v.object({ ...gameV1Schema.entries, writer: idSchema })),
+    content: v.nullable(v.string()),
+    wishIds: v.array(idSchema),
+    plays: playsV1Schema,
+});
 
 /** The state file, and the files that it names, unless they are damaged. */
 export interface BoardV1 {
-    state: z.infer<typeof stateV1Schema>;
-    content: z.infer<typeof contentV1Schema> | null;
-    sign: z.infer<typeof signV1Schema> | null;
+    state: v.InferOutput<typeof stateV1Schema>;
+    content: v.InferOutput<typeof contentV1Schema> | null;
+    sign: v.InferOutput<typeof signV1Schema> | null;
 }
 
 function byHandOf({ state: { scene }, sign }: BoardV1): ByHand | null {

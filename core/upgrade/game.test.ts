@@ -1,3 +1,5 @@
+import * as v from 'valibot';
+
 import { official } from '../../test/plays';
 import phone from '../../test/samples/phone-v1.json';
 import { gameOf, withMoves } from '../game/log';
@@ -18,7 +20,7 @@ const standing = (homeScore, awayScore, homeTally = {}, awayTally = {}) => ({
     awayTally,
 });
 const old = (sportKey, changes, format = {}) => ({
-    game: gameV1Schema.parse({
+    game: v.parse(gameV1Schema, {
         ...afl.game,
         state: 'active',
         sportKey,

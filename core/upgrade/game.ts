@@ -4,6 +4,8 @@
  * Its moves set positions and add nothing, and they are ordered by the old game's revision. So when the phone's copy
  * and the board's are merged with `withMoves`, the newer one stands and no score is counted twice.
  */
+import * as v from 'valibot';
+
 import { isEqual } from '../game/apply';
 import { type Setup, setupSchema } from '../game/format';
 import { type Game, type GameStart, gameAtStart, newStart, SIDES } from '../game/game';
@@ -22,7 +24,7 @@ import type { GameV1, PlayV1, SetupV1, StepV1 } from './gameV1';
 /** What 1.0 did not have takes the sport's standard. */
 export function upgradeSetup(sportKey: SportKey, { format, direction }: SetupV1): Setup {
     const standard = SPORTS[sportKey].format;
-    return setupSchema.parse({
+    return v.parse(setupSchema, {
         direction,
         format: {
             ...standard,
@@ -92,7 +94,8 @@ function history(last: GameV1, steps: StepV1[]): Game[] {
 }
 
 const changes = (from: Game, to: Game): Position =>
-    positionSchema.parse(
+    v.parse(
+        positionSchema,
         Object.fromEntries(Object.entries(to).filter(([key, value]) => !isEqual(from[key as keyof Game], value))),
     );
 
@@ -108,7 +111,7 @@ export function upgradeGame(play: PlayV1, phoneId: string | null): GameLog {
     const games = [...history(old, steps), ...(redo ? history(redo.game, undone).slice(1) : [])];
     const idOf = (index: number): string => `v1-${phoneId?.slice(0, 36) ?? 'board'}-${old.rev}-${index}`;
     const actions: Action[] = [
-        { type: 'carryOver', position: positionSchema.parse(games[0]) },
+        { type: 'carryOver', position: v.parse(positionSchema, games[0]) },
         ...[...steps, ...undone].map(({ label }, index): Action => {
             return { type: 'carryOver', label, position: changes(games[index]!, games[index + 1]!) };
         }),
@@ -126,5 +129,5 @@ export function upgradeGame(play: PlayV1, phoneId: string | null): GameLog {
         seq: firstSeq + index,
         period: old.period,
     }));
-    return gameLogSchema.parse({ start: startOf(old), moves });
+    return v.parse(gameLogSchema, { start: startOf(old), moves });
 }

@@ -1,4 +1,6 @@
 /** Release 1.0's ads, layouts, programs and teams as library entries. Today's schemas still read all of them. */
+import * as v from 'valibot';
+
 import { type Entry, substanceOf } from '../library/entry';
 import { idFrom } from '../library/ids';
 import { type Kind, KINDS } from '../library/kinds';
@@ -10,7 +12,7 @@ import { type Kind, KINDS } from '../library/kinds';
 export function entriesFromV1<K extends Kind>(kind: K, records: readonly unknown[]): Entry<K>[] {
     const { schema, idOf } = KINDS[kind];
     return records.map((record, index) => {
-        const value = schema.parse(record);
+        const value = v.parse(schema, record);
         const by = idFrom(substanceOf(kind, value));
         return { kind, id: idOf(value), value, by, at: 1, seen: { [by]: 1 }, createdAt: index, turns: 0, deletedAt: 0 };
     });

@@ -1,17 +1,17 @@
 /** The commands that release 1.0 had not yet sent, and the outbox that they become. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { idSchema } from '../fields';
 import { type Outbox, outboxSchema } from '../outbox';
 
-const pendingV1Schema = z.looseObject({
-    type: z.string(),
+const pendingV1Schema = v.looseObject({
+    type: v.string(),
     id: idSchema,
-    sign: z.looseObject({ program: z.looseObject({ id: idSchema }) }).optional(),
+    sign: v.optional(v.looseObject({ program: v.looseObject({ id: idSchema }) })),
 });
 
-const wishesV1Schema = z.object({
-    byBoard: z.record(idSchema, z.object({ pending: z.array(pendingV1Schema) })),
+const wishesV1Schema = v.object({
+    byBoard: v.record(idSchema, v.object({ pending: v.array(pendingV1Schema) })),
 });
 
 /**
@@ -19,9 +19,9 @@ const wishesV1Schema = z.object({
  * what a board had already done is dropped, since the board has that itself.
  */
 export function upgradeOutboxes(stored: unknown): { byBoard: Record<string, Outbox> } {
-    const boards = Object.entries(wishesV1Schema.parse(stored).byBoard);
-    const outboxOf = (pending: z.infer<typeof pendingV1Schema>[]): Outbox =>
-        outboxSchema.parse({
+    const boards = Object.entries(v.parse(wishesV1Schema, stored).byBoard);
+    const outboxOf = (pending: v.InferOutput<typeof pendingV1Schema>[]): Outbox =>
+        v.parse(outboxSchema, {
             waiting: pending
                 // It named no game, and a game that is new to a board shows by itself. Deletions go with the games.
                 .filter(({ type }) => type !== 'showScores' && type !== 'dropGame' && type !== 'schedule')
@@ -38,6 +38,6 @@ export function upgradeOutboxes(stored: unknown): { byBoard: Record<string, Outb
 
 /** A brightness schedule that had not reached its board. It becomes a record, and so still goes. */
 export const unsentSchedules = (stored: unknown): unknown[] =>
-    Object.entries(wishesV1Schema.parse(stored ?? { byBoard: {} }).byBoard).flatMap(([boardId, { pending }]) =>
+    Object.entries(v.parse(wishesV1Schema, stored ?? { byBoard: {} }).byBoard).flatMap(([boardId, { pending }]) =>
         pending.flatMap(({ type, schedule }) => (type === 'schedule' ? { boardId, ...(schedule as object) } : [])),
     );

@@ -1,5 +1,5 @@
 import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { idSchema } from '../../core/fields';
 import { type BoardInfo, boardSchema, DEMO_BOARD, type Panel } from '../../core/protocol/board';
@@ -7,20 +7,21 @@ import type { Address } from '../../link/address';
 
 import { statusReceived } from './linkSlice';
 
-const savedBoardSchema = boardSchema.extend({
+const savedBoardSchema = v.object({
+    ...boardSchema.entries,
     /** What the board last called itself, and its time zone. `name` may be the user's own. */
-    ownName: z.string().nullable(),
-    zone: z.string().nullable(),
+    ownName: v.nullable(v.string()),
+    zone: v.nullable(v.string()),
 });
-export type SavedBoard = z.infer<typeof savedBoardSchema>;
+export type SavedBoard = v.InferOutput<typeof savedBoardSchema>;
 
-export const boardsSchema = z.object({
-    saved: z.array(savedBoardSchema),
+export const boardsSchema = v.object({
+    saved: v.array(savedBoardSchema),
     /** The board in use when demo mode is off. */
-    chosenId: idSchema.nullable(),
-    demo: z.boolean(),
+    chosenId: v.nullable(idSchema),
+    demo: v.boolean(),
 });
-type Boards = z.infer<typeof boardsSchema>;
+type Boards = v.InferOutput<typeof boardsSchema>;
 
 const initialState: Boards = { saved: [], chosenId: null, demo: false };
 

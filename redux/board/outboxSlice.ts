@@ -1,15 +1,15 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { idSchema } from '../../core/fields';
 import { EMPTY_OUTBOX, type Outbox, outboxSchema, type Waiting, withCommand, withoutExpired } from '../../core/outbox';
 
 import { boardForgotten } from './boardsSlice';
 
-export const outboxesSchema = z.object({
-    byBoard: z.record(idSchema, outboxSchema),
+export const outboxesSchema = v.object({
+    byBoard: v.record(idSchema, outboxSchema),
 });
-type Outboxes = z.infer<typeof outboxesSchema>;
+type Outboxes = v.InferOutput<typeof outboxesSchema>;
 
 const initialState: Outboxes = { byBoard: {} };
 

@@ -1,5 +1,5 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { BLANK_MESSAGE, type Message, messageSchema } from '../../core/library/program';
 import { LIMITS } from '../../core/limits';
@@ -7,12 +7,12 @@ import { LIMITS } from '../../core/limits';
 /** The times that a message over a live game may be given, and that are remembered for the next. */
 export const MESSAGE_SECONDS = [5, 10, 20, 30];
 
-export const signStateSchema = z.object({
-    recent: z.array(messageSchema),
+export const signStateSchema = v.object({
+    recent: v.array(messageSchema),
     /** The quick message as it was last typed, which may be empty or too long. */
-    draft: messageSchema.extend({ text: z.string() }).default(BLANK_MESSAGE),
+    draft: v.optional(v.object({ ...messageSchema.entries, text: v.string() }), BLANK_MESSAGE),
     /** How long a message covers a live game. */
-    seconds: z.literal(MESSAGE_SECONDS).catch(10),
+    seconds: v.fallback(v.picklist(MESSAGE_SECONDS), 10),
 });
 
 const RECENT_MESSAGES = 8;
@@ -22,7 +22,7 @@ const LONGEST_DRAFT = 100 * LIMITS.text;
 /** What Sign mode remembers besides its programs. */
 export const signSlice = createSlice({
     name: 'sign',
-    initialState: signStateSchema.parse({ recent: [] }),
+    initialState: v.parse(signStateSchema, { recent: [] }),
     reducers: {
         messageUsed(state, { payload }: PayloadAction<Message>) {
             const others = state.recent.filter(({ text }) => text !== payload.text);

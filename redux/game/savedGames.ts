@@ -1,7 +1,7 @@
 /** The games on a phone, each once and by its id, and how each board stands with them. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema } from '../../core/fields';
+import { idSchema, numberSchema } from '../../core/fields';
 import { startedAt } from '../../core/game/clock';
 import { liveUntil } from '../../core/game/game';
 import { allHeldBy, type Holders, holdersSchema, jobsHeld, lastHandover } from '../../core/game/jobs';
@@ -12,38 +12,38 @@ import { DEMO_BOARD } from '../../core/protocol/board';
 import { deletionSchema } from '../../core/protocol/gameRequests';
 
 /** `link/gameSync.ts` explains the first five fields. */
-const savedGameSchema = z.object({
+const savedGameSchema = v.object({
     log: gameLogSchema,
-    unconfirmed: z.array(idSchema),
+    unconfirmed: v.array(idSchema),
     holders: holdersSchema,
-    offsetMs: z.number(),
-    knowsTime: z.boolean(),
+    offsetMs: numberSchema,
+    knowsTime: v.boolean(),
     /** The boards that it is sent to. */
-    boardIds: z.array(idSchema),
+    boardIds: v.array(idSchema),
     /** Moves that this phone made after their job had gone to another. They wait for Add or Discard. */
-    heldBack: z.array(z.object({ move: moveSchema, label: z.string() })),
+    heldBack: v.array(v.object({ move: moveSchema, label: v.string() })),
     /** The phone shows the away side on the left. */
-    swapped: z.boolean(),
+    swapped: v.boolean(),
 });
-export type SavedGame = z.infer<typeof savedGameSchema>;
+export type SavedGame = v.InferOutput<typeof savedGameSchema>;
 
-const boardGamesSchema = z.object({
+const boardGamesSchema = v.object({
     /** The game on the scoring screen while this board is the active one. */
-    openId: idSchema.nullable(),
+    openId: v.nullable(idSchema),
     /** The game on the board, as last heard. */
-    shownId: idSchema.nullable(),
+    shownId: v.nullable(idSchema),
     /** The game that the board is to show. After `until`, on the phone's time line, it is too late. */
-    toShow: z.object({ id: idSchema, until: z.number() }).nullable(),
+    toShow: v.nullable(v.object({ id: idSchema, until: numberSchema })),
     /** Deletions that the board has not heard of. */
-    deleted: z.array(deletionSchema),
+    deleted: v.array(deletionSchema),
 });
-export type BoardGames = z.infer<typeof boardGamesSchema>;
+export type BoardGames = v.InferOutput<typeof boardGamesSchema>;
 
-export const gamesSchema = z.object({
-    byId: z.record(idSchema, savedGameSchema),
-    byBoard: z.record(idSchema, boardGamesSchema),
+export const gamesSchema = v.object({
+    byId: v.record(idSchema, savedGameSchema),
+    byBoard: v.record(idSchema, boardGamesSchema),
 });
-export type Games = z.infer<typeof gamesSchema>;
+export type Games = v.InferOutput<typeof gamesSchema>;
 
 export const NO_GAMES: Games = { byId: {}, byBoard: {} };
 const NO_BOARD_GAMES: BoardGames = { openId: null, shownId: null, toShow: null, deleted: [] };

@@ -1,3 +1,5 @@
+import * as v from 'valibot';
+
 import { BackupError, readBackup, writeBackup } from '../../core/library/backup';
 import type { Backup } from '../../core/library/backupLists';
 import { bringIn, type Change, liveEntriesOf, NoRoomError } from '../../core/library/bringIn';
@@ -29,7 +31,7 @@ async function lackingLogos(backup: Backup): Promise<Backup['logos']> {
         const held = await loadLogo(filed.id);
         if (!held) lacking.push(filed);
         // Boards know a logo by its id, and would go on showing the old picture.
-        else if (JSON.stringify(logoSchema.parse(held)) !== JSON.stringify(filed.logo)) {
+        else if (JSON.stringify(v.parse(logoSchema, held)) !== JSON.stringify(filed.logo)) {
             throw new BackupError('The backup is damaged: a logo differs from this device’s copy of it.');
         }
     }

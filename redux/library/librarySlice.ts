@@ -1,6 +1,6 @@
 /** The libraries that this phone has, and which board each belongs to. Screens use `recordSlice.ts`. */
 import { createAction, type Reducer } from '@reduxjs/toolkit';
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { deleteRecords, saveRecords, type Stamp } from '../../core/library/edits';
 import { entrySchema, keySchema } from '../../core/library/entry';
@@ -10,26 +10,27 @@ import { mergeEntries } from '../../core/library/merge';
 import { newId } from '../../platform/ids';
 import { boardAdded, boardChosen } from '../board/boardsSlice';
 
-const librarySchema = z.object(
-    Object.fromEntries(KIND_NAMES.map((kind) => [kind, z.record(keySchema, entrySchema).default({})])),
-) as unknown as z.ZodType<Library>;
+const librarySchema = v.object(
+    Object.fromEntries(KIND_NAMES.map((kind) => [kind, v.optional(v.record(keySchema, entrySchema), {})])),
+) as unknown as v.GenericSchema<unknown, Library>;
 
-export const librariesSchema = z
-    .object({
+export const librariesSchema = v.pipe(
+    v.object({
         /** Names this phone in revisions. Deleting all data gives it a new one. */
         writerId: keySchema,
-        byId: z.record(keySchema, librarySchema),
+        byId: v.record(keySchema, librarySchema),
         /** The active board's library or, in demo mode and with no board, the one that was last in use. */
         activeId: keySchema,
         /** The library that each board has, or is to be given if it has none. */
-        ofBoard: z.record(keySchema, keySchema),
+        ofBoard: v.record(keySchema, keySchema),
         /** The library that was in use before a new board's, until the user has said whether to add its records. */
-        offeredId: keySchema.nullable(),
+        offeredId: v.nullable(keySchema),
         /** A library made from what 1.0 stored. It joins the library of the first of its boards that it meets. */
-        upgradedId: keySchema.nullable(),
-    })
-    .refine(({ byId, activeId }) => activeId in byId, 'The library in use is missing');
-export type Libraries = z.infer<typeof librariesSchema>;
+        upgradedId: v.nullable(keySchema),
+    }),
+    v.check(({ byId, activeId }) => activeId in byId, 'The library in use is missing'),
+);
+export type Libraries = v.InferOutput<typeof librariesSchema>;
 
 export interface HasLibraries {
     libraries: Libraries;

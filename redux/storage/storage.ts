@@ -3,6 +3,8 @@
  * read, hides a failed write, and writes the whole state for every change. This reads before the store exists, reports
  * and repeats a failed write, and writes only the rows that changed.
  */
+import * as v from 'valibot';
+
 import { applyChanges, type RowStore } from '../../platform/journal';
 
 import { changedRows, joinRows, sliceKeyOf } from './rows';
@@ -78,7 +80,7 @@ export class Storage {
                     isNewer = true;
                     throw new Error('Stored by a newer release');
                 }
-                state[name] = schema.parse(joinRows(key, rows));
+                state[name] = v.parse(schema, joinRows(key, rows));
             } catch {
                 unreadable.push(name);
             }

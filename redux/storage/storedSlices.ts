@@ -1,5 +1,5 @@
 import type { Reducer } from '@reduxjs/toolkit';
-import type * as z from 'zod';
+import type * as v from 'valibot';
 
 import { boardsSchema, boardsSlice } from '../board/boardsSlice';
 import { outboxesSchema, outboxSlice } from '../board/outboxSlice';
@@ -16,7 +16,7 @@ export interface StoredSlice<State> {
     label: string;
     reducer: Reducer<State>;
     /** It may fill in defaults, but must not drop or reorder the entries of anything that is stored as rows. */
-    schema: z.ZodType<State>;
+    schema: v.GenericSchema<unknown, State>;
     rows: RowShape;
     /** Raise it, and migrate in `storage.ts`, whenever `schema` or `rows` no longer fits what a release has stored. */
     version: number;
@@ -26,7 +26,7 @@ export interface StoredSlice<State> {
 const stored = <State>(
     label: string,
     { reducer }: { reducer: Reducer<State> },
-    schema: z.ZodType<State>,
+    schema: v.GenericSchema<unknown, State>,
     rows: string[] = [],
     version = 2,
 ): StoredSlice<State> => ({ label, reducer, schema, rows: rowShape(rows), version });
@@ -42,5 +42,5 @@ export const STORED_SLICES = {
 };
 
 export type SliceName = keyof typeof STORED_SLICES;
-export type StoredState = { [Name in SliceName]: z.infer<(typeof STORED_SLICES)[Name]['schema']> };
+export type StoredState = { [Name in SliceName]: v.InferOutput<(typeof STORED_SLICES)[Name]['schema']> };
 export const SLICE_NAMES = Object.keys(STORED_SLICES) as SliceName[];

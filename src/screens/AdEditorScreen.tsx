@@ -1,8 +1,8 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { valibotResolver } from '@hookform/resolvers/valibot';
 import { type ReactNode, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { typedNumber } from '../../core/fields';
 import { adSchema } from '../../core/library/ad';
@@ -48,11 +48,11 @@ export function AdEditorScreen({ route }: ScreenProps<'AdEditor'>): ReactNode {
     }));
     const { control, handleSubmit, getValues, setValue, formState } = useForm({
         defaultValues,
-        resolver: zodResolver(
-            z.object({
+        resolver: valibotResolver(
+            v.object({
                 name: uniqueNameSchema(ads, id),
-                durationSec: typedNumber(adSchema.shape.durationSec),
-                turns: adSchema.pick({ weight: true, dates: true }),
+                durationSec: typedNumber(adSchema.entries.durationSec),
+                turns: v.pick(adSchema, ['weight', 'dates']),
                 design: designSchema,
             }),
         ),

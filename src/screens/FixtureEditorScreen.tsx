@@ -1,7 +1,7 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { valibotResolver } from '@hookform/resolvers/valibot';
 import { type ReactNode, useLayoutEffect, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
-import type * as z from 'zod';
+import type * as v from 'valibot';
 
 import { dateOfDay } from '../../core/calendar';
 import { tidy } from '../../core/fields';
@@ -69,10 +69,10 @@ export function FixtureEditorScreen({ route, navigation }: ScreenProps<'FixtureE
     const { control, handleSubmit, setValue, formState } = useForm<
         FixtureForm,
         unknown,
-        z.output<typeof fixtureFormSchema>
+        v.InferOutput<typeof fixtureFormSchema>
     >({
         defaultValues: { ...fixtureForm(opened), sportKey: hasSport ? opened.sportKey : undefined },
-        resolver: zodResolver(fixtureFormSchema),
+        resolver: valibotResolver(fixtureFormSchema),
     });
     const form = useWatch({ control }) as FixtureForm;
     const formats = useAppSelector(selectFormats)[form.sportKey ?? opened.sportKey];

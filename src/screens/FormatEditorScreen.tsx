@@ -1,5 +1,7 @@
 import { type ReactNode, useState } from 'react';
+import * as v from 'valibot';
 
+import { validate } from '../../core/fields';
 import type { NamedFormat } from '../../core/game/sports/namedFormats';
 import { uniqueNameSchema } from '../../core/library/names';
 import { newId } from '../../platform/ids';
@@ -27,12 +29,12 @@ export function FormatEditorScreen({ route }: ScreenProps<'FormatEditor'>): Reac
     });
     const nameRule = (): ReturnType<typeof uniqueNameSchema> => uniqueNameSchema(formats(), first.id);
     const form = useFormatForm(sportKey, first, (_, name) => ({
-        name: nameRule().safeParse(name).error?.issues[0]?.message,
+        name: validate(nameRule(), name).error,
     }));
     const saveFormat = useSaveRecord('format', first.id);
     const leave = useLeaveGuard(form.formState.isDirty);
     const save = form.handleSubmit(({ name, ...setup }) => {
-        saveFormat({ ...first, ...setup, name: nameRule().parse(name) });
+        saveFormat({ ...first, ...setup, name: v.parse(nameRule(), name) });
         leave();
     });
     const isSaved = selectSavedFormats(store.getState()).some((each) => each.id === first.id);

@@ -1,4 +1,4 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { valibotResolver } from '@hookform/resolvers/valibot';
 import { type ReactNode, useLayoutEffect, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
@@ -38,7 +38,7 @@ export function ProgramEditorScreen({ route, navigation }: ScreenProps<'ProgramE
     const [saved] = useState(() => selectProgramsById(getState())[route.params?.id ?? ''] ?? newProgram());
     const { control, handleSubmit, setValue, formState } = useForm({
         defaultValues: { name: saved.name, runMinutes: String(saved.runMinutes ?? '') },
-        resolver: zodResolver(programFieldsSchema(selectPrograms(getState()), saved.id)),
+        resolver: valibotResolver(programFieldsSchema(selectPrograms(getState()), saved.id)),
     });
     const { rows, pages, touchedIndex, isChanged, removed, insert, replace, remove, undoRemove, reorder } = usePages(
         saved.pages,

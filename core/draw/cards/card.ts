@@ -1,51 +1,51 @@
 /** The designed pages of a sign, each with all that is needed to draw it. Instants are on the time line of `now`. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { colourSchema, idSchema } from '../../fields';
+import { colourSchema, idSchema, numberSchema } from '../../fields';
 
-const cardTeamSchema = z.object({
-    name: z.string(),
-    short: z.string(),
+const cardTeamSchema = v.object({
+    name: v.string(),
+    short: v.string(),
     colour: colourSchema,
-    crest: idSchema.nullable(),
+    crest: v.nullable(idSchema),
 });
-export type CardTeam = z.infer<typeof cardTeamSchema>;
+export type CardTeam = v.InferOutput<typeof cardTeamSchema>;
 
 /** A game of the day. `notes` are its start time and court, or the two scores. */
-const listedGameSchema = z.object({
+const listedGameSchema = v.object({
     home: cardTeamSchema,
     away: cardTeamSchema,
-    notes: z.tuple([z.string(), z.string()]),
+    notes: v.strictTuple([v.string(), v.string()]),
 });
-export type ListRow = z.infer<typeof listedGameSchema>;
+export type ListRow = v.InferOutput<typeof listedGameSchema>;
 
-export const cardSchema = z.discriminatedUnion('type', [
-    z.object({ type: z.literal('welcome'), team: cardTeamSchema, startsAt: z.number().nullable() }),
-    z.object({
-        type: z.literal('countdown'),
-        title: z.string(),
+export const cardSchema = v.variant('type', [
+    v.object({ type: v.literal('welcome'), team: cardTeamSchema, startsAt: v.nullable(numberSchema) }),
+    v.object({
+        type: v.literal('countdown'),
+        title: v.string(),
         home: cardTeamSchema,
         away: cardTeamSchema,
-        startsAt: z.number(),
+        startsAt: numberSchema,
     }),
     // A list that is too long for the panel shows a sheet of it at a time.
-    z.object({
-        type: z.literal('list'),
-        title: z.string(),
-        rows: z.array(listedGameSchema),
-        startedAt: z.number(),
-        sheetMs: z.number(),
+    v.object({
+        type: v.literal('list'),
+        title: v.string(),
+        rows: v.array(listedGameSchema),
+        startedAt: numberSchema,
+        sheetMs: numberSchema,
     }),
-    z.object({
-        type: z.literal('notice'),
-        heading: z.string(),
-        text: z.string(),
+    v.object({
+        type: v.literal('notice'),
+        heading: v.string(),
+        text: v.string(),
         colour: colourSchema,
-        scroll: z.boolean(),
-        startedAt: z.number(),
+        scroll: v.boolean(),
+        startedAt: numberSchema,
     }),
 ]);
-export type Card = z.infer<typeof cardSchema>;
+export type Card = v.InferOutput<typeof cardSchema>;
 export type CardOf<Type extends Card['type']> = Extract<Card, { type: Type }>;
 
 export const shiftedCard = (card: Card, byMs: number): Card =>

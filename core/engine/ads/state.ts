@@ -1,16 +1,16 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { turnsSchema } from '../../library/ads/turns';
 import { playSheetSchema } from '../../protocol/plays';
 
 /** What a board keeps of its ads through a power cut. */
-export const savedAdsSchema = z.object({
+export const savedAdsSchema = v.object({
     turns: turnsSchema,
-    sheets: z.array(playSheetSchema),
+    sheets: v.array(playSheetSchema),
     /** Today's date or, while the board does not know the time, the last that it knew. */
-    date: z.string().nullable(),
+    date: v.nullable(v.string()),
 });
-export type SavedAds = z.infer<typeof savedAdsSchema>;
+export type SavedAds = v.InferOutput<typeof savedAdsSchema>;
 
 export interface AdState extends SavedAds {
     /** Plays since the board was switched on. */

@@ -1,4 +1,4 @@
-import type * as z from 'zod';
+import * as v from 'valibot';
 
 import { idSchema, recordNameSchema } from '../../fields';
 import { type Format, setupSchema } from '../format';
@@ -6,8 +6,13 @@ import { type Format, setupSchema } from '../format';
 import { type SportKey, sportKeySchema, SPORTS, standardSetup } from './sport';
 
 /** A format that is chosen by name when a game starts, such as Under 12. */
-export const namedFormatSchema = setupSchema.extend({ id: idSchema, name: recordNameSchema, sportKey: sportKeySchema });
-export type NamedFormat = z.infer<typeof namedFormatSchema>;
+export const namedFormatSchema = v.object({
+    ...setupSchema.entries,
+    id: idSchema,
+    name: recordNameSchema,
+    sportKey: sportKeySchema,
+});
+export type NamedFormat = v.InferOutput<typeof namedFormatSchema>;
 
 const builtIn = (sportKey: SportKey, id: string, name: string, changes: Partial<Format>): NamedFormat => ({
     id: `${sportKey}-${id}`,

@@ -1,5 +1,5 @@
 /** The ten sports, as data. Screens and presets read this, and never ask which sport a game is. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import type { Card, Direction, Format, Setup } from '../format';
 import type { Cheer } from '../game';
@@ -260,7 +260,7 @@ export const SPORTS = {
 
 export type SportKey = keyof typeof SPORTS;
 export const SPORT_KEYS = Object.keys(SPORTS) as SportKey[];
-export const sportKeySchema = z.enum(SPORT_KEYS);
+export const sportKeySchema = v.picklist(SPORT_KEYS);
 
 export const standardSetup = (sportKey: SportKey): Setup => ({
     format: SPORTS[sportKey].format,

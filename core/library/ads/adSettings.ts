@@ -1,15 +1,15 @@
 /** How a club's boards play ads by themselves. A library has one such record at most. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { idSchema } from '../../fields';
 
-export const adSettingsSchema = z.object({
+export const adSettingsSchema = v.object({
     /** Off, ads play only after Play ads and in programs. */
-    automatic: z.boolean(),
+    automatic: v.boolean(),
     /** The ad that follows each goal. */
-    goalAdId: idSchema.nullable(),
+    goalAdId: v.nullable(idSchema),
 });
-export type AdSettings = z.infer<typeof adSettingsSchema>;
+export type AdSettings = v.InferOutput<typeof adSettingsSchema>;
 
 export const AD_SETTINGS_ID = 'settings';
 export const DEFAULT_AD_SETTINGS: AdSettings = { automatic: true, goalAdId: null };

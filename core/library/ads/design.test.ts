@@ -1,4 +1,5 @@
 import * as fc from 'fast-check';
+import * as v from 'valibot';
 
 import { panelOf } from '../../../test/pictures';
 import { isInside, overlaps } from '../../draw/box';
@@ -52,7 +53,7 @@ test('at any size, arranged blocks stay inside the board and apart, and are know
             }
             if (arrangement !== 'text') design = withLogo(design, 'logo', solid(logoWidth, logoHeight));
             design = inArrangement(design, arrangement);
-            const { blocks } = designSchema.parse(design);
+            const { blocks } = v.parse(designSchema, design);
             expect(arrangementIn(design)).toBe(arrangement);
             expect(blocks.every((block) => isInside(block, board))).toBe(true);
             // The smallest board has too few rows for more.

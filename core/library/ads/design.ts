@@ -1,5 +1,5 @@
 /** What each step in the ad editor does to an ad's picture. */
-import type * as z from 'zod';
+import * as v from 'valibot';
 
 import { overlaps } from '../../draw/box';
 import { BLACK, inkOn, WHITE } from '../../draw/colour';
@@ -24,8 +24,8 @@ import {
 } from './arrangements';
 import { blocksOn } from './blocksOn';
 
-export const designSchema = adSchema.pick({ widthPx: true, heightPx: true, bgColour: true, blocks: true });
-export type Design = z.infer<typeof designSchema>;
+export const designSchema = v.pick(adSchema, ['widthPx', 'heightPx', 'bgColour', 'blocks']);
+export type Design = v.InferOutput<typeof designSchema>;
 
 /** How long a new ad shows. */
 export const STANDARD_SECONDS = 10;
@@ -164,7 +164,7 @@ export function finished(design: Design, name: string): Design {
  * on borrowing the name, so that a new name shows.
  */
 export function editable(ad: Ad, spareId: string): Design {
-    const design = designSchema.parse(ad);
+    const design = v.parse(designSchema, ad);
     const { blocks } = design;
     if (blocks.length === 1 && blocks[0]?.text === ad.name) return { ...design, blocks: [{ ...blocks[0], text: '' }] };
     const needsText = blocks.every(isLogo) && blocks.length < LIMITS.adBlocks;

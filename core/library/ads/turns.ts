@@ -2,13 +2,13 @@
  * Whose turn it is, by smooth weighted round robin: every play earns each ad its share of one play, and costs the ad that
  * played a whole one. The ad that is owed most goes next, so weights 2, 1, 1 give A B C A, A B C A.
  */
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { idSchema } from '../../fields';
+import { idSchema, numberSchema } from '../../fields';
 
 /** How many plays each ad is owed. One that is not listed, such as a new ad, is owed none. */
-export const turnsSchema = z.record(idSchema, z.number());
-export type Turns = z.infer<typeof turnsSchema>;
+export const turnsSchema = v.record(idSchema, numberSchema);
+export type Turns = v.InferOutput<typeof turnsSchema>;
 
 interface Weighted {
     id: string;

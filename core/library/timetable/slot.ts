@@ -1,8 +1,8 @@
 /** The records that make a board's timetable. Each belongs to one board. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { dateSchema, timeSchema, WEEKDAYS } from '../../calendar';
-import { idSchema, teamNameSchema, wholeNumber } from '../../fields';
+import { idSchema, numberSchema, teamNameSchema, wholeNumber } from '../../fields';
 
 const slotFields = {
     id: idSchema,
@@ -11,29 +11,33 @@ const slotFields = {
     /** At or before `from`, it is on the next day. */
     to: timeSchema,
     /** Null is Display off. */
-    programId: idSchema.nullable(),
+    programId: v.nullable(idSchema),
 };
 
-export const weekdaysSchema = z.array(z.enum(WEEKDAYS)).min(1, 'Choose at least one day').max(WEEKDAYS.length);
+export const weekdaysSchema = v.pipe(
+    v.array(v.picklist(WEEKDAYS)),
+    v.nonEmpty('Choose at least one day'),
+    v.maxLength(WEEKDAYS.length),
+);
 
-export const slotSchema = z.discriminatedUnion('repeat', [
-    z.object({ repeat: z.literal('weekly'), days: weekdaysSchema, ...slotFields }),
+export const slotSchema = v.variant('repeat', [
+    v.object({ repeat: v.literal('weekly'), days: weekdaysSchema, ...slotFields }),
     // On every day from `date` to `lastDate`.
-    z.object({ repeat: z.literal('dated'), date: dateSchema, lastDate: dateSchema, ...slotFields }),
+    v.object({ repeat: v.literal('dated'), date: dateSchema, lastDate: dateSchema, ...slotFields }),
 ]);
-export type Slot = z.infer<typeof slotSchema>;
+export type Slot = v.InferOutput<typeof slotSchema>;
 
-export const signSettingsSchema = z.object({
+export const signSettingsSchema = v.object({
     boardId: idSchema,
     /** What shows when no slot does. */
-    everydayId: idSchema.nullable(),
+    everydayId: v.nullable(idSchema),
     /** How long before a fixture its welcome begins. 0 is no welcome. */
     welcomeMinutes: wholeNumber(0, 180),
     /** The venue and court whose fixtures this board shows, or null for all of the club's. */
-    place: z.string().max(400).nullable(),
-    hours24: z.boolean(),
+    place: v.nullable(v.pipe(v.string(), v.maxCodePoints(400))),
+    hours24: v.boolean(),
 });
-export type SignSettings = z.infer<typeof signSettingsSchema>;
+export type SignSettings = v.InferOutput<typeof signSettingsSchema>;
 
 export const defaultSignSettings = (boardId: string): SignSettings => ({
     boardId,
@@ -44,12 +48,12 @@ export const defaultSignSettings = (boardId: string): SignSettings => ({
 });
 
 /** Names that were typed for `{home}` and `{away}`, and when, in epoch time. */
-export const typedTeamsSchema = z.object({
+export const typedTeamsSchema = v.object({
     boardId: idSchema,
-    home: teamNameSchema.nullable(),
-    away: teamNameSchema.nullable(),
-    at: z.number(),
+    home: v.nullable(teamNameSchema),
+    away: v.nullable(teamNameSchema),
+    at: numberSchema,
     /** The board's game as it was named then. New names for that game take the place of these. */
-    over: z.object({ id: idSchema, home: teamNameSchema, away: teamNameSchema }).nullable(),
+    over: v.nullable(v.object({ id: idSchema, home: teamNameSchema, away: teamNameSchema })),
 });
-export type TypedTeams = z.infer<typeof typedTeamsSchema>;
+export type TypedTeams = v.InferOutput<typeof typedTeamsSchema>;

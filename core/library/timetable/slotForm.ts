@@ -1,5 +1,6 @@
 /** A slot while it is being edited. */
 import { dateSchema, timeSchema, type Weekday } from '../../calendar';
+import { validate } from '../../fields';
 
 import { type Slot, weekdaysSchema } from './slot';
 
@@ -30,12 +31,11 @@ export const slotForm = (slot: Slot | undefined, today: string): SlotForm => ({
 export function slotErrors({ repeat, days, date, lastDate, from, to, programId }: SlotForm): SlotErrors {
     const backwards = lastDate < date ? 'It can’t end before it starts' : undefined;
     const errors: SlotErrors = {
-        days: repeat === 'weekly' ? weekdaysSchema.safeParse(days).error?.issues[0]?.message : undefined,
-        date: repeat === 'dated' ? dateSchema.safeParse(date).error?.issues[0]?.message : undefined,
-        lastDate:
-            repeat === 'dated' ? (dateSchema.safeParse(lastDate).error?.issues[0]?.message ?? backwards) : undefined,
-        from: timeSchema.safeParse(from).error?.issues[0]?.message,
-        to: timeSchema.safeParse(to).error?.issues[0]?.message,
+        days: repeat === 'weekly' ? validate(weekdaysSchema, days).error : undefined,
+        date: repeat === 'dated' ? validate(dateSchema, date).error : undefined,
+        lastDate: repeat === 'dated' ? (validate(dateSchema, lastDate).error ?? backwards) : undefined,
+        from: validate(timeSchema, from).error,
+        to: validate(timeSchema, to).error,
         programId: programId === undefined ? 'Choose what the board shows' : undefined,
     };
     return Object.fromEntries(Object.entries(errors).filter(([, error]) => error));

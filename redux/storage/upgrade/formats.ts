@@ -1,15 +1,15 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { builtInFormats, type NamedFormat } from '../../../core/game/sports/namedFormats';
 import { SPORT_KEYS, sportKeySchema } from '../../../core/game/sports/sport';
 import { upgradeSetup } from '../../../core/upgrade/game';
 import { setupV1Schema } from '../../../core/upgrade/gameV1';
 
-const settingsV1Schema = z.object({ setups: z.partialRecord(sportKeySchema, setupV1Schema) }).default({ setups: {} });
+const settingsV1Schema = v.optional(v.object({ setups: v.record(sportKeySchema, setupV1Schema) }), { setups: {} });
 
 /** Release 1.0 remembered one format for each sport. It becomes the club's standard one, so new games start as they did. */
 export function formatsFromV1(settings: unknown): NamedFormat[] {
-    const { setups } = settingsV1Schema.parse(settings);
+    const { setups } = v.parse(settingsV1Schema, settings);
     return SPORT_KEYS.flatMap((sportKey) => {
         const setup = setups[sportKey];
         return setup ? { ...builtInFormats(sportKey)[0]!, ...upgradeSetup(sportKey, setup) } : [];

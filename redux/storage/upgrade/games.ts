@@ -1,6 +1,7 @@
 /** The game in play and the past games of release 1.0. */
-import * as z from 'zod';
+import * as v from 'valibot';
 
+import { validate } from '../../../core/fields';
 import { allHeldBy } from '../../../core/game/jobs';
 import { type Result, resultOfLog } from '../../../core/library/result';
 import { DEMO_BOARD } from '../../../core/protocol/board';
@@ -20,29 +21,30 @@ import type { Upgrade } from './upgrade';
 
 type Release1 = Parameters<Upgrade<Games>>[0];
 
-const steps = z.array(stepV1Schema);
+const steps = v.array(stepV1Schema);
 
-const playV1Schema = z
-    .object({
-        game: gameV1Schema.nullable(),
+const playV1Schema = v.optional(
+    v.object({
+        game: v.nullable(gameV1Schema),
         steps,
-        redo: redoV1Schema.optional(),
-        boardId: z.string().nullable(),
-        swapped: z.boolean(),
-    })
-    .default({ game: null, steps: [], boardId: null, swapped: false });
-const olderStepsV1Schema = z.object({ steps }).default({ steps: [] });
-const shelfV1Schema = z.object({ plays: z.array(z.object({ game: gameV1Schema, steps })) }).default({ plays: [] });
-const ledgerV1Schema = z.object({
-    outOfControl: z.boolean(),
-    pending: z.array(z.object({ type: z.string(), gameId: z.string().optional() })),
+        redo: v.optional(redoV1Schema),
+        boardId: v.nullable(v.string()),
+        swapped: v.boolean(),
+    }),
+    { game: null, steps: [], boardId: null, swapped: false },
+);
+const olderStepsV1Schema = v.optional(v.object({ steps }), { steps: [] });
+const shelfV1Schema = v.optional(v.object({ plays: v.array(v.object({ game: gameV1Schema, steps })) }), { plays: [] });
+const ledgerV1Schema = v.object({
+    outOfControl: v.boolean(),
+    pending: v.array(v.object({ type: v.string(), gameId: v.optional(v.string()) })),
 });
 /** The outbox's upgrade reports these if they are unreadable. */
-const ledgersV1Schema = z.object({ byBoard: z.record(z.string(), ledgerV1Schema) }).catch({ byBoard: {} });
+const ledgersV1Schema = v.fallback(v.object({ byBoard: v.record(v.string(), ledgerV1Schema) }), { byBoard: {} });
 
 /** Every finished game but a demo one. The game in play is taken from the games, which are upgraded first. */
 export function resultsFromV1(old: Release1, games: Games | undefined): Result[] {
-    const shelved = shelfV1Schema.safeParse(old.shelf).data?.plays ?? [];
+    const shelved = validate(shelfV1Schema, old.shelf).data?.plays ?? [];
     const logs = [
         ...shelved
             .filter(({ game }) => game.state === 'finished')
@@ -58,10 +60,10 @@ export function resultsFromV1(old: Release1, games: Games | undefined): Result[]
 export const upgradeGames: Upgrade<Games> = (old, { settings }) => {
     const phoneId = settings?.phoneId ?? 'unknown';
     const saved = (play: PlayV1): SavedGame => newSavedGame(upgradeGame(play, phoneId), allHeldBy(phoneId), 0);
-    const unfinished = shelfV1Schema.parse(old.shelf).plays.filter(({ game }) => game.state !== 'finished');
+    const unfinished = v.parse(shelfV1Schema, old.shelf).plays.filter(({ game }) => game.state !== 'finished');
     let games = unfinished.map(saved).reduce(withGame, NO_GAMES);
 
-    const ledgers = ledgersV1Schema.parse(old.wishes).byBoard;
+    const ledgers = v.parse(ledgersV1Schema, old.wishes).byBoard;
     for (const [boardId, { pending }] of Object.entries(ledgers)) {
         const deleted = pending.flatMap(({ type, gameId }) =>
             type === 'dropGame' && gameId ? { id: gameId, handover: 0 } : [],
@@ -69,9 +71,9 @@ export const upgradeGames: Upgrade<Games> = (old, { settings }) => {
         games = withBoard(games, boardId, { deleted });
     }
 
-    const { game, steps: newer, redo, boardId, swapped } = playV1Schema.parse(old.play);
+    const { game, steps: newer, redo, boardId, swapped } = v.parse(playV1Schema, old.play);
     if (!game) return games;
-    const allSteps = [...olderStepsV1Schema.parse(old.olderSteps).steps, ...newer];
+    const allSteps = [...v.parse(olderStepsV1Schema, old.olderSteps).steps, ...newer];
     // What a phone tapped under "Board busy" must not outweigh the board's copy when the two meet.
     const hadLostControl = ledgers[boardId ?? '']?.outOfControl ?? false;
     const open = saved({ game: hadLostControl ? { ...game, rev: 0 } : game, steps: allSteps, redo });

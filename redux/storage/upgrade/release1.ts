@@ -1,4 +1,6 @@
 /** Opens what release 1.0 stored in AsyncStorage, which in a browser is localStorage. Loaded only if there is any. */
+import * as v from 'valibot';
+
 import { readPieces } from '../../../platform/journal';
 import { latestNumber, RELEASE_1_SLICES, sliceKey } from '../sliceKeys';
 import { SLICE_NAMES, STORED_SLICES, type StoredState } from '../storedSlices';
@@ -43,7 +45,7 @@ export async function upgradeRelease1(
     await openEach(SLICE_NAMES, fresh, async (name) => {
         const upgrade = UPGRADES[name];
         const slice = upgrade ? await upgrade(old, state, keyring) : old[name];
-        if (slice !== undefined) state[name] = STORED_SLICES[name].schema.parse(slice);
+        if (slice !== undefined) state[name] = v.parse(STORED_SLICES[name].schema, slice);
     });
     // A slice that starts fresh may have drawn on any of the old ones, so all of them are set aside.
     return { state, movedKeys: fresh.length > 0 ? [] : movedKeys };

@@ -1,17 +1,18 @@
-import * as z from 'zod';
+import * as v from 'valibot';
 
+import { validate } from '../../../core/fields';
 import type { TypedTeams } from '../../../core/library/timetable/slot';
 
-const namesSchema = z.object({ home: z.string(), away: z.string() });
+const namesSchema = v.object({ home: v.string(), away: v.string() });
 
-const oldSchema = z.object({
-    sign: z.object({ typedTeams: z.object({ names: namesSchema, over: namesSchema.nullable() }).nullish() }),
-    play: z.object({ game: z.object({ homeName: z.string(), awayName: z.string() }).nullable() }).optional(),
+const oldSchema = v.object({
+    sign: v.object({ typedTeams: v.nullish(v.object({ names: namesSchema, over: v.nullable(namesSchema) })) }),
+    play: v.optional(v.object({ game: v.nullable(v.object({ homeName: v.string(), awayName: v.string() })) })),
 });
 
 /** The names under 1.0's Today's teams, unless a game with other names had taken their place. They count from `now`. */
 export function typedTeamsFromV1(old: unknown, boardId: string, now: number): TypedTeams[] {
-    const { sign, play } = oldSchema.safeParse(old).data ?? {};
+    const { sign, play } = validate(oldSchema, old).data ?? {};
     if (!sign?.typedTeams) return [];
     const { names, over } = sign.typedTeams;
     const { homeName = 'Home', awayName = 'Away' } = play?.game ?? {};

@@ -1,7 +1,8 @@
 import { type ReactNode, useState } from 'react';
+import * as v from 'valibot';
 
 import { snapInside } from '../../../core/draw/box';
-import { typedNumber, wholeNumber } from '../../../core/fields';
+import { typedNumber, validate, wholeNumber } from '../../../core/fields';
 import type { Box, Element } from '../../../core/library/element';
 import { selectPanel } from '../../../redux/board/boardsSlice';
 import { useAppSelector } from '../../../redux/hooks';
@@ -26,7 +27,7 @@ export function BoxFields({ element, onChange }: { element: Element; onChange(el
     const draft = SIDES.every(([side]) => typing?.to[side] === element[side]) ? typing : undefined;
     const type = (side: keyof Box, text: string): void => {
         const from = draft?.side === side ? draft.from : element;
-        const { data } = pixelsSchema.safeParse(text);
+        const { data } = validate(pixelsSchema, text);
         const to = snapInside({ ...from, [side]: data ?? from[side] }, panel);
         setTyping({ side, text, from, to });
         onChange({ ...element, ...to });
@@ -47,7 +48,7 @@ export function BoxFields({ element, onChange }: { element: Element; onChange(el
                     />
                 ))}
             </Line>
-            {!!draft?.text && !pixelsSchema.safeParse(draft.text).success && (
+            {!!draft?.text && !v.is(pixelsSchema, draft.text) && (
                 <Label size="note" tone="danger" role="alert">
                     Enter a whole number of pixels
                 </Label>

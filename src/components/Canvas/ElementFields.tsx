@@ -6,7 +6,7 @@ import { BLACK, onPanel } from '../../../core/draw/colour';
 import { lineHeightOf, sizesOf } from '../../../core/draw/text/faces';
 import { checkElement } from '../../../core/draw/textCheck';
 import { autoThreshold } from '../../../core/draw/threshold';
-import { boardTextSchema } from '../../../core/fields';
+import { boardTextSchema, validate } from '../../../core/fields';
 import { type Element, FIT, type FontName, FONTS, logoIdsOf } from '../../../core/library/element';
 import { selectPanel } from '../../../redux/board/boardsSlice';
 import { useAppSelector } from '../../../redux/hooks';
@@ -39,7 +39,7 @@ export function WordsField({
     Pick<TextInputProps, 'testID' | 'placeholder' | 'style' | 'autoFocus'> & { label?: string }): ReactNode {
     const panel = useAppSelector(selectPanel);
     const text = element.text ?? '';
-    const error = boardTextSchema.safeParse(text).error?.issues[0]?.message;
+    const error = validate(boardTextSchema, text).error;
     return (
         <>
             <TextField

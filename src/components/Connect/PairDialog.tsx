@@ -1,5 +1,6 @@
 import { type ReactNode, useState } from 'react';
 
+import { validate } from '../../../core/fields';
 import { pairingCodeSchema } from '../../../core/protocol/phones';
 import { Button } from '../Kit/Button';
 import { Dialog } from '../Kit/Dialog';
@@ -18,7 +19,7 @@ export function PairDialog({ busy, error, onPair, onWatch, onClose }: PairDialog
     const [typed, setTyped] = useState('');
     const [isMistyped, setMistyped] = useState(false);
     const pair = (): void => {
-        const code = pairingCodeSchema.safeParse(typed.normalize('NFKC').replace(/[\s-]/g, '')).data;
+        const code = validate(pairingCodeSchema, typed.normalize('NFKC').replace(/[\s-]/g, '')).data;
         setMistyped(code === undefined);
         if (code) onPair(code);
     };

@@ -1,5 +1,6 @@
 import { type ReactNode, useState } from 'react';
 
+import { validate } from '../../../core/fields';
 import { type Schedule, scheduleSchema } from '../../../core/protocol/board';
 import { useLeaveGuard } from '../../hooks/useLeaveGuard';
 import { Dialog } from '../Kit/Dialog';
@@ -26,14 +27,14 @@ export function EntryDialog({ title, entry, scheduleWith, onSave, onClose }: Ent
     const [wasTried, setTried] = useState(false);
     useLeaveGuard(time !== entry.time || level !== entry.level);
 
-    const { data: schedule, error } = scheduleSchema.safeParse(scheduleWith({ time, level }));
+    const { data: schedule, error } = validate(scheduleSchema, scheduleWith({ time, level }));
     const save = (): void => {
         setTried(true);
         if (!schedule) return;
         onSave(schedule);
         onClose();
     };
-    const problem = wasTried && (time === '' ? 'Enter the hour and the minutes' : error?.issues[0]?.message);
+    const problem = wasTried && (time === '' ? 'Enter the hour and the minutes' : error);
     return (
         <Dialog title={title} action={{ label: 'Save', testID: 'schedule-save', onPress: save }} onClose={onClose}>
             <Label size="small" tone="quiet">

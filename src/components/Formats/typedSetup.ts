@@ -1,8 +1,8 @@
 /** A format as the fields of its form, and back. */
 import { get, set } from 'react-hook-form';
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { typedNumber } from '../../../core/fields';
+import { typedNumber, validate, type WholeNumber } from '../../../core/fields';
 import { minutesAndSeconds } from '../../../core/game/clockText';
 import { type Setup, setupSchema } from '../../../core/game/format';
 import type { SportKey } from '../../../core/game/sports/sport';
@@ -15,22 +15,25 @@ export type TypedSetup = { format: object; direction: string };
 
 const copyOf = <Value>(value: Value): Value => JSON.parse(JSON.stringify(value));
 
-const partOf = (schema: z.ZodType, name: string): z.ZodType => {
-    const whole = schema instanceof z.ZodOptional ? schema.unwrap() : schema;
-    return whole instanceof z.ZodRecord ? (whole.valueType as z.ZodType) : (whole as z.ZodObject).shape[name];
-};
+function partOf(schema: v.GenericSchema, name: string): v.GenericSchema {
+    if ('wrapped' in schema) return partOf(schema.wrapped as v.GenericSchema, name);
+    return ('entries' in schema ? get(schema.entries, name) : get(schema, 'value')) as v.GenericSchema;
+}
 
 /** The rule that the stored format has for a number is its field's rule too. */
-const ruleAt = (path: string): z.ZodInt => path.split('.').reduce(partOf, setupSchema) as z.ZodInt;
+const ruleAt = (path: string): WholeNumber => path.split('.').reduce(partOf, setupSchema) as WholeNumber;
 
-const typedLength = (seconds: z.ZodInt): z.ZodType<number, string> =>
-    z.string().transform((text, context) => {
-        const read = readLength(text);
-        const length = 'ms' in read ? seconds.safeParse(read.ms / 1000).data : undefined;
-        const range = `${seconds.minValue === 0 ? '0' : 'above 0'} to ${(seconds.maxValue ?? 0) / 60}`;
-        if (length === undefined) context.addIssue('error' in read ? read.error : `Enter minutes, from ${range}`);
-        return length ?? z.NEVER;
-    });
+const typedLength = (seconds: WholeNumber): v.GenericSchema<string, number> =>
+    v.pipe(
+        v.string(),
+        v.rawTransform(({ dataset, addIssue, NEVER }) => {
+            const read = readLength(dataset.value);
+            if ('ms' in read && v.is(seconds, read.ms / 1000)) return read.ms / 1000;
+            const range = `${seconds.min === 0 ? '0' : 'above 0'} to ${seconds.max / 60}`;
+            addIssue({ message: 'error' in read ? read.error : `Enter minutes, from ${range}` });
+            return NEVER;
+        }),
+    );
 
 const lengthText = (seconds: number): string =>
     seconds % 60 === 0 ? String(seconds / 60) : minutesAndSeconds(seconds);
@@ -62,9 +65,9 @@ export function readSetup(
     };
     for (const { path, kind } of fieldsOf(sportKey, base)) {
         const rule =
-            kind === 'number' ? typedNumber(ruleAt(path)) : kind === 'minutes' ? typedLength(ruleAt(path)) : z.any();
-        const { data, error } = rule.safeParse(get(typed, path));
-        if (error) refuse(path, error.issues[0]?.message ?? '');
+            kind === 'number' ? typedNumber(ruleAt(path)) : kind === 'minutes' ? typedLength(ruleAt(path)) : v.any();
+        const { data, error } = validate(rule, get(typed, path));
+        if (error) refuse(path, error);
         else if (data !== undefined) set(setup, path, data);
     }
     const { shot, timeouts } = setup.format;

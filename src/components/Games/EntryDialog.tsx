@@ -1,4 +1,5 @@
 import { type ReactNode, useState } from 'react';
+import * as v from 'valibot';
 
 import { asChoice, entryChoices, isChoice } from '../../../core/game/entryChoices';
 import { type Ball, type Game, nameOf, type Side, SIDES } from '../../../core/game/game';
@@ -59,7 +60,7 @@ interface EntryDialogProps {
 /** Changes or removes one entry of the game log, or adds one. */
 export function EntryDialog({ game, entry, jobs, onClose }: EntryDialogProps): ReactNode {
     const play = usePlay();
-    const [original] = useState(() => entry && entryActionSchema.parse(entry.move));
+    const [original] = useState(() => entry && v.parse(entryActionSchema, entry.move));
     const offered = entryChoices(game, 'home').filter(({ action }) => jobs.includes(jobOf(action)!));
     const choices =
         original && !offered.some((choice) => isChoice(original, choice))

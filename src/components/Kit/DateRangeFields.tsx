@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 
 import { type DateRange, dateRangeSchema } from '../../../core/dateRange';
+import { validate } from '../../../core/fields';
 
 import { Line } from './Line';
 import { WhenField } from './WhenField';
@@ -14,13 +15,13 @@ interface DateRangeFieldsProps {
 
 /** A first and a last day, each with whatever is wrong with it. */
 export function DateRangeFields({ value, testID, onChange }: DateRangeFieldsProps): ReactNode {
-    const issues = dateRangeSchema.safeParse(value).error?.issues;
+    const { error, path } = validate(dateRangeSchema, value);
     const field = (end: keyof DateRange, label: string): ReactNode => (
         <WhenField
             mode="date"
             label={label}
             value={value[end]}
-            error={issues?.find(({ path }) => path[0] === end)?.message}
+            error={path?.[0] === end ? error : validate(dateRangeSchema.entries[end], value[end]).error}
             testID={`${testID}-${end}`}
             onChange={(date) => onChange({ ...value, [end]: date })}
         />

@@ -5,7 +5,7 @@ import { SAMPLE_CASES, type SampleCase, sampleGame } from '../../../core/draw/pr
 import { arrangeScores } from '../../../core/draw/scores';
 import type { Slide } from '../../../core/draw/slide';
 import type { Room } from '../../../core/draw/text/shape';
-import type { Size } from '../../../core/fields';
+import { type Size, validate } from '../../../core/fields';
 import { type Game, SIDES } from '../../../core/game/game';
 import { type SportKey, SPORTS } from '../../../core/game/sports/sport';
 import { type Element, type ElementKind, elementSchema, FIT } from '../../../core/library/element';
@@ -81,9 +81,7 @@ export function overlapWarning(elements: readonly Element[], firstId: string | n
 export function firstFault(elements: readonly Element[]): { id: string; text: string } | undefined {
     return elements.flatMap((element) => {
         const isBlank = element.kind === 'text' && !element.text?.trim();
-        const text = isBlank
-            ? 'Enter some text, or remove this element'
-            : elementSchema.safeParse(element).error?.issues[0]?.message;
+        const text = isBlank ? 'Enter some text, or remove this element' : validate(elementSchema, element).error;
         return text ? { id: element.id, text } : [];
     })[0];
 }

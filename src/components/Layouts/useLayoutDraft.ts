@@ -1,9 +1,10 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { valibotResolver } from '@hookform/resolvers/valibot';
 import { useMemo, useState } from 'react';
 import { type Control, useForm } from 'react-hook-form';
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { fitElements } from '../../../core/draw/fit';
+import { validate } from '../../../core/fields';
 import type { Element } from '../../../core/library/element';
 import { type Layout, layoutSchema } from '../../../core/library/layout';
 import { uniqueNameSchema } from '../../../core/library/names';
@@ -41,11 +42,11 @@ export function useLayoutDraft(first: Layout): LayoutDraft {
     const [wasTried, setTried] = useState(false);
     const { control, formState, handleSubmit, reset } = useForm({
         defaultValues: { name: first.name },
-        resolver: zodResolver(z.object({ name: uniqueNameSchema(layouts, first.id) })),
+        resolver: valibotResolver(v.object({ name: uniqueNameSchema(layouts, first.id) })),
     });
     const elements = useMemo(() => fitElements(draft.elements, draft, panel), [draft, panel]);
     const faultNow = (): { id: string | null; text: string } | undefined => {
-        const text = layoutSchema.safeParse(draft).error?.issues[0]?.message;
+        const text = validate(layoutSchema, draft).error;
         return firstFault(draft.elements) ?? (text ? { id: null, text } : undefined);
     };
 
@@ -57,7 +58,7 @@ export function useLayoutDraft(first: Layout): LayoutDraft {
                 const fault = faultNow();
                 if (fault) return onFault(fault.id);
                 const adIds = draft.adIds.filter((id) => selectAdsById(getState())[id]);
-                layout = layoutSchema.parse({ ...draft, name, adIds, updatedAt: Date.now() });
+                layout = v.parse(layoutSchema, { ...draft, name, adIds, updatedAt: Date.now() });
                 saveLayout(layout);
                 setSaved(layout);
                 setDraft(layout);

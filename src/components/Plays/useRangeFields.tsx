@@ -2,6 +2,7 @@ import { type ReactNode, useState } from 'react';
 
 import { dateOfDay } from '../../../core/calendar';
 import { type DateRange, dateRangeSchema } from '../../../core/dateRange';
+import { validate } from '../../../core/fields';
 import { EARLIEST_DATE } from '../../../core/library/ads/proofOfPlay';
 import { Card } from '../Kit/Card';
 import { Choice } from '../Kit/Choice';
@@ -33,5 +34,5 @@ export function useRangeFields(today: number): { range: DateRange | null; fields
             {span === 'dates' && <DateRangeFields value={typed} testID="plays" onChange={setTyped} />}
         </Card>
     );
-    return { range: span === 'dates' ? (dateRangeSchema.safeParse(typed).data ?? null) : rangeOf(span, today), fields };
+    return { range: span === 'dates' ? (validate(dateRangeSchema, typed).data ?? null) : rangeOf(span, today), fields };
 }

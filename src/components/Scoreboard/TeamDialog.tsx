@@ -1,6 +1,7 @@
 import { type ReactNode, useState } from 'react';
 
 import { drawable } from '../../../core/draw/text/characters';
+import { validate } from '../../../core/fields';
 import { otherSide, type Side, teamOf } from '../../../core/game/game';
 import { type Team, teamSchema } from '../../../core/library/team';
 import { LIMITS } from '../../../core/limits';
@@ -42,9 +43,9 @@ export function TeamDialog({ side, onClose }: { side: Side; onClose(): void }): 
 
     if (!opened) return null;
     const draft = draftOf(opened, edits, saved, rival);
-    const { data, error } = teamSchema.safeParse(draft);
+    const { data } = validate(teamSchema, draft);
     const errorOf = (field: keyof Team): string | undefined =>
-        isChecked ? error?.issues.find(({ path }) => path[0] === field)?.message : undefined;
+        isChecked ? validate(teamSchema.entries[field], draft[field]).error : undefined;
     const edit = (change: Partial<Team>): void => setEdits((before) => ({ ...before, ...change }));
     const choose = (team: Team): void => {
         dispatch(setTeam(side, team));

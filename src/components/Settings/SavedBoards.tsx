@@ -1,6 +1,6 @@
 import { type ReactNode, useEffect, useState } from 'react';
 
-import { recordNameSchema } from '../../../core/fields';
+import { recordNameSchema, validate } from '../../../core/fields';
 import { describePanel } from '../../../core/protocol/board';
 import { addressText } from '../../../link/address';
 import {
@@ -29,8 +29,8 @@ function RenameDialog({ board, onClose }: { board: SavedBoard; onClose(): void }
     const [error, setError] = useState<string>();
     useLeaveGuard(typed !== board.name);
     const save = (): void => {
-        const name = recordNameSchema.safeParse(typed);
-        if (!name.success) return setError(name.error.issues[0]?.message);
+        const name = validate(recordNameSchema, typed);
+        if (name.error !== undefined) return setError(name.error);
         dispatch(boardEdited({ id: board.id, name: name.data }));
         onClose();
     };

@@ -1,4 +1,5 @@
 import { type ReactNode, useMemo } from 'react';
+import * as v from 'valibot';
 
 import { BLACK, onPanel } from '../../../core/draw/colour';
 import { isReadable } from '../../../core/draw/textCheck';
@@ -65,7 +66,7 @@ function Outcome({ kind, message, onChange, seconds, onSeconds }: Omit<MessageFi
 export function MessageFields({ beside, children, ...props }: MessageFieldsProps): ReactNode {
     const { kind, message, onChange, error } = props;
     const panel = useAppSelector(selectPanel);
-    const canShow = message.text.trim() !== '' && boardTextSchema.safeParse(message.text).success;
+    const canShow = message.text.trim() !== '' && v.is(boardTextSchema, message.text);
     return (
         <>
             <MessageText

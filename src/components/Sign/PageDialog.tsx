@@ -1,7 +1,7 @@
 import { type ReactNode, useRef, useState } from 'react';
 import { StyleSheet, type TextInput } from 'react-native';
 
-import { typedNumber } from '../../../core/fields';
+import { typedNumber, validate } from '../../../core/fields';
 import { messageSchema, type Page, pageSecondsSchema, type SignPage } from '../../../core/library/program';
 import { whySkipped } from '../../../core/library/signs/pages';
 import { useAppSelector } from '../../../redux/hooks';
@@ -64,12 +64,12 @@ export function PageDialog({ title, page, onSave, onClose }: PageDialogProps): R
     const [isAsking, setAsking] = useState(false);
     const durationBox = useRef<TextInput>(null);
 
-    const seconds = typedSeconds.safeParse(duration);
-    const message = draft.type === 'text' ? messageSchema.safeParse(draft) : undefined;
+    const seconds = validate(typedSeconds, duration);
+    const message = draft.type === 'text' ? validate(messageSchema, draft) : undefined;
     const save = (): void => {
         // The box may be out of view, and its error with it.
-        if (!seconds.success) durationBox.current?.focus();
-        if (!seconds.success || message?.error) return setShowsErrors(true);
+        if (seconds.error !== undefined) durationBox.current?.focus();
+        if (seconds.error !== undefined || message?.error) return setShowsErrors(true);
         onSave({ ...draft, ...message?.data, durationSec: seconds.data });
     };
     const close = (): void => (draft === page && seconds.data === page.durationSec ? onClose() : setAsking(true));
@@ -91,7 +91,7 @@ export function PageDialog({ title, page, onSave, onClose }: PageDialogProps): R
             ref={durationBox}
             label="Seconds on the board"
             value={duration}
-            error={showsErrors ? seconds.error?.issues[0]?.message : undefined}
+            error={showsErrors ? seconds.error : undefined}
             hint={
                 draft.type === 'text' && draft.scroll
                     ? 'It stays longer if it needs to, until it has scrolled right by.'
@@ -109,7 +109,7 @@ export function PageDialog({ title, page, onSave, onClose }: PageDialogProps): R
                 <MessageFields
                     kind="page"
                     message={draft}
-                    error={showsErrors ? message?.error?.issues[0]?.message : undefined}
+                    error={showsErrors ? message?.error : undefined}
                     seconds={null}
                     onChange={(changed) => setDraft({ ...draft, ...changed })}
                 >

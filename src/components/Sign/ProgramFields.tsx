@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 import { type Control, useWatch } from 'react-hook-form';
-import * as z from 'zod';
+import * as v from 'valibot';
 
-import { emptyOr, typedNumber } from '../../../core/fields';
+import { emptyOr, typedNumber, validate } from '../../../core/fields';
 import { type Named, uniqueNameSchema } from '../../../core/library/names';
 import { type Page, type Program, runMinutesSchema } from '../../../core/library/program';
 import { lengthInWords } from '../../../core/library/signs/words';
@@ -17,8 +17,8 @@ type Checked = Pick<Program, 'name' | 'runMinutes'>;
 /** Left empty, a program runs until it is stopped. */
 const typedMinutes = emptyOr(typedNumber(runMinutesSchema));
 
-export const programFieldsSchema = (programs: readonly Named[], id: string): z.ZodType<Checked, Typed> =>
-    z.object({ name: uniqueNameSchema(programs, id), runMinutes: typedMinutes });
+export const programFieldsSchema = (programs: readonly Named[], id: string): v.GenericSchema<Typed, Checked> =>
+    v.object({ name: uniqueNameSchema(programs, id), runMinutes: typedMinutes });
 
 interface ProgramFieldsProps {
     control: Control<Typed, unknown, Checked>;
@@ -27,7 +27,7 @@ interface ProgramFieldsProps {
 }
 
 export function ProgramFields({ control, pages, onMinutes }: ProgramFieldsProps): ReactNode {
-    const minutes = typedMinutes.safeParse(useWatch({ control, name: 'runMinutes' })).data;
+    const minutes = validate(typedMinutes, useWatch({ control, name: 'runMinutes' })).data;
     return (
         <Card>
             <FormField

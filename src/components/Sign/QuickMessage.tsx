@@ -1,6 +1,7 @@
 import { type ReactNode, useRef, useState } from 'react';
 import { Keyboard, StyleSheet } from 'react-native';
 
+import { validate } from '../../../core/fields';
 import { type Message, messageSchema } from '../../../core/library/program';
 import { now } from '../../../platform/time';
 import { selectInterruptsGame } from '../../../redux/board/outboxSelectors';
@@ -64,8 +65,8 @@ export function QuickMessage(): ReactNode {
     };
     const mayCover = useMayCover();
     const send = (): void => {
-        const { data, error } = messageSchema.safeParse(draft);
-        if (!data) return setError(now() - sentAt.current < DOUBLE_TAP_MS ? undefined : error.issues[0]?.message);
+        const { data, error } = validate(messageSchema, draft);
+        if (!data) return setError(now() - sentAt.current < DOUBLE_TAP_MS ? undefined : error);
         mayCover('Send', () => {
             sentAt.current = now();
             dispatch(sendMessage(data, ownLength));

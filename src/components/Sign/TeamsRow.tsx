@@ -1,7 +1,7 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { valibotResolver } from '@hookform/resolvers/valibot';
 import { type ReactNode, useState } from 'react';
 import { useForm } from 'react-hook-form';
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { emptyOr, teamNameSchema } from '../../../core/fields';
 import { SIDES } from '../../../core/game/game';
@@ -17,7 +17,7 @@ import { FormField } from '../Kit/TextField';
 
 import { useSignFacts } from './useSignFacts';
 
-const namesSchema = z.object({ home: emptyOr(teamNameSchema), away: emptyOr(teamNameSchema) });
+const namesSchema = v.object({ home: emptyOr(teamNameSchema), away: emptyOr(teamNameSchema) });
 
 const SOURCES = { typed: 'Typed here', game: 'From the game', fixture: 'From today’s fixture' };
 
@@ -26,9 +26,9 @@ export function TeamsDialog({ onClose }: { onClose(): void }): ReactNode {
     const { teams, teamsFrom } = useSignFacts();
     const { control, handleSubmit } = useForm({
         defaultValues: { home: teams.home?.name ?? '', away: teams.away?.name ?? '' },
-        resolver: zodResolver(namesSchema),
+        resolver: valibotResolver(namesSchema),
     });
-    const choose = (names: z.output<typeof namesSchema>): void => {
+    const choose = (names: v.InferOutput<typeof namesSchema>): void => {
         dispatch(nameSignTeams(names));
         onClose();
     };

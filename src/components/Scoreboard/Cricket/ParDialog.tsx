@@ -1,7 +1,7 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { valibotResolver } from '@hookform/resolvers/valibot';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { typedNumber } from '../../../../core/fields';
 import { inningsOf } from '../../../../core/game/cricket/innings';
@@ -17,7 +17,7 @@ export function ParDialog({ game, onClose }: { game: Game; onClose(): void }): R
     const { par } = inningsOf(game);
     const { control, handleSubmit } = useForm({
         defaultValues: { par: String(par ?? '') },
-        resolver: zodResolver(z.object({ par: typedNumber(scoreSchema) })),
+        resolver: valibotResolver(v.object({ par: typedNumber(scoreSchema) })),
     });
     const setPar = (runs: number | null): void => {
         play({ type: 'par', runs });

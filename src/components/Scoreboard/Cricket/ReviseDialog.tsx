@@ -1,7 +1,7 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { valibotResolver } from '@hookform/resolvers/valibot';
 import { type ReactNode, useState } from 'react';
 import { useForm } from 'react-hook-form';
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { typedNumber, wholeNumber } from '../../../../core/fields';
 import { revision } from '../../../../core/game/cricket/balls';
@@ -18,13 +18,15 @@ import { writtenOvers } from './OverRow';
 import { ParDialog } from './ParDialog';
 
 /** `9.2` is 56 balls. An empty field goes back to the format's overs. */
-const typedOvers = z.string().transform((text, context) => {
-    if (text.trim() === '') return null;
-    const [, overs, balls = '0'] = /^(\d{1,3})(?:[.,]([0-5]))?$/.exec(text.normalize('NFKC').trim()) ?? [];
-    const count = Number(overs) * BALLS_AN_OVER + Number(balls);
-    if (!(count > 0)) context.addIssue('Type overs, such as 15, or overs and balls, such as 9.2');
-    return count;
-});
+const typedOvers = v.pipe(
+    v.string(),
+    v.transform((text) => {
+        if (text.trim() === '') return null;
+        const [, overs, balls = '0'] = /^(\d{1,3})(?:[.,]([0-5]))?$/.exec(text.normalize('NFKC').trim()) ?? [];
+        return Number(overs) * BALLS_AN_OVER + Number(balls);
+    }),
+    v.check((balls) => balls === null || balls > 0, 'Type overs, such as 15, or overs and balls, such as 9.2'),
+);
 
 /** Revised overs and a revised target, for this game alone. */
 export function ReviseDialog({ game, onClose }: { game: Game; onClose(): void }): ReactNode {
@@ -33,7 +35,7 @@ export function ReviseDialog({ game, onClose }: { game: Game; onClose(): void })
     const [target, balls] = [targetOf(game), ballLimit(game)];
     const { control, handleSubmit } = useForm({
         defaultValues: { overs: balls === null ? '' : writtenOvers(balls), target: String(target ?? 1) },
-        resolver: zodResolver(z.object({ overs: typedOvers, target: typedNumber(wholeNumber(1, LIMITS.score)) })),
+        resolver: valibotResolver(v.object({ overs: typedOvers, target: typedNumber(wholeNumber(1, LIMITS.score)) })),
     });
     const revise = (newTarget: number | null, newBalls: number | null): void => {
         play((latest) => revision(latest, newTarget, newBalls));

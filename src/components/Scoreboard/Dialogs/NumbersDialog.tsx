@@ -1,7 +1,7 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { valibotResolver } from '@hookform/resolvers/valibot';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
-import * as z from 'zod';
+import * as v from 'valibot';
 
 import { typedNumber, wholeNumber } from '../../../../core/fields';
 import { Dialog } from '../../Kit/Dialog';
@@ -30,7 +30,7 @@ export function NumbersDialog({ title, fields, saveLabel = 'Save', onSave, onClo
         Object.fromEntries(fields.map((field) => [keyOf(field), value(field)]));
     const { control, handleSubmit } = useForm({
         defaultValues: byKey(({ value }) => String(value)),
-        resolver: zodResolver(z.object(byKey(({ max }) => typedNumber(wholeNumber(0, max))))),
+        resolver: valibotResolver(v.object(byKey(({ max }) => typedNumber(wholeNumber(0, max))))),
     });
     const save = handleSubmit((values) => {
         onSave(fields.map((field) => values[keyOf(field)] ?? 0));

@@ -1,6 +1,7 @@
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { validate } from '../../../../core/fields';
 import { minutesAndSeconds } from '../../../../core/game/clockText';
 import { type Game, nameOf, playerSchema, type Side, type Suspension } from '../../../../core/game/game';
 import { CARD_COLOURS, suspensionsOf } from '../../../../core/game/readout';
@@ -26,8 +27,8 @@ interface SideDialogProps {
 /** A shirt number as typed: `undefined` for an empty field. */
 export function readPlayer(typed: string): { player?: string; error?: string } {
     const text = typed.normalize('NFKC').replace(/[#\s]/g, '');
-    const { data, error } = playerSchema.safeParse(text);
-    return text === '' ? {} : { player: data, error: error?.issues[0]?.message };
+    const { data, error } = validate(playerSchema, text);
+    return text === '' ? {} : { player: data, error: error };
 }
 
 function CardButtons({ game, side, onClose }: SideDialogProps): ReactNode {
