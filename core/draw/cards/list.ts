@@ -1,12 +1,15 @@
 /** Today's games and today's results: two lines for each game, under a heading. */
 import { clamp, type Size } from '../../fields';
 import type { Box } from '../../library/element';
+import { shortName } from '../../library/shortName';
 import type { Panel } from '../../protocol/board';
-import { BLACK, lifted, onPanel, WHITE } from '../colour';
+import { inset } from '../box';
+import { AMBER, BLACK, lifted, onPanel, WHITE } from '../colour';
 import type { Item, Picture } from '../item';
+import { cellFor, LEGIBLE, lineWidth, LOWEST } from '../text/line';
 
 import type { CardOf, ListRow } from './card';
-import { AMBER, band, divide, fill, gapOn, inset, line, wholePanel } from './parts';
+import { band, divide, fill, gapOn, line, wholePanel } from './parts';
 
 /** The least height of a game's two lines. */
 const GAME_HEIGHT = 21;
@@ -27,26 +30,37 @@ export function sheetCount(games: number, size: Size): number {
     return Math.max(1, Math.ceil(games / (rows * columns)));
 }
 
+/** `10:00am`, and then `10:00`. */
+const wordingsOf = (note: string): string[] => [note, note.replace(/(\d)[ap]m$/, '$1')];
+
+/** One width for the sheet. On a narrow board a name gives way to a score or a time, since a cut number is a wrong one. */
+function noteWidthFor(sheet: ListRow[], row: Box, gap: number): number {
+    const notes = sheet.flatMap((game) => game.notes);
+    const figures = notes.filter((note) => /^\d/.test(note)).map((note) => wordingsOf(note)[1]!);
+    const wanted = Math.round(Math.max(...notes.map((note) => note.length)) * row.h * 0.72) + gap;
+    const least = Math.max(0, ...figures.map((figure) => lineWidth(figure, { w: 3, h: LOWEST })));
+    return Math.min(row.w, Math.max(least, Math.min(wanted, Math.round(row.w * 0.42))));
+}
+
 function gameItems(box: Box, { home, away, notes }: ListRow, sheet: ListRow[], panel: Panel): Item[] {
     const gap = gapOn(panel);
-    const longest = Math.max(...sheet.flatMap((row) => row.notes.map((note) => note.length)));
     return divide(box, 'y', [1, 1], gap).flatMap((row, index) => {
-        const team = index === 0 ? home : away;
-        const noteWidth = Math.min(Math.round(longest * row.h * 0.72) + gap, Math.round(row.w * 0.42));
+        const [team, rival] = index === 0 ? [home, away] : [away, home];
+        const noteWidth = noteWidthFor(sheet, row, gap);
         const markWidth = Math.max(2, Math.round(row.h / 4));
         const nameX = row.x + markWidth + gap;
         const name = { ...row, x: nameX, w: row.x + row.w - noteWidth - gap - nameX };
         const note = { ...row, x: row.x + row.w - noteWidth, w: noteWidth };
-        const tallest = Math.max(7, Math.round(row.h * 0.8));
+        const tallest = Math.max(LEGIBLE, Math.round(row.h * 0.8));
+        const whole = (within: Box, wordings: string[], colour: string, align: 'left' | 'right'): Item[] =>
+            cellFor(wordings.slice(-1), within)
+                ? line(within, wordings, onPanel(colour, BLACK, panel), { align, tallest })
+                : [];
+        const codes = cellFor([team.short], name) ? [] : [3, 1].map((most) => shortName(team.short, rival.short, most));
         return [
             ...fill({ ...row, w: markWidth }, panel.colourType === 'red' ? '#550000' : lifted(team.colour), panel),
-            ...line(name, [team.name, team.short], onPanel(WHITE, BLACK, panel), { align: 'left', tallest }),
-            ...(notes[index]
-                ? line(note, [notes[index], notes[index].replace(/(\d)[ap]m$/, '$1')], onPanel(AMBER, BLACK, panel), {
-                      align: 'right',
-                      tallest,
-                  })
-                : []),
+            ...whole(name, [team.name, team.short, ...codes], WHITE, 'left'),
+            ...whole(note, wordingsOf(notes[index]!), AMBER, 'right'),
         ];
     });
 }
@@ -58,8 +72,10 @@ export function arrangeList({ title, rows, startedAt, sheetMs }: CardOf<'list'>,
     const sheet = rows.slice((turn % sheets) * perSheet, ((turn % sheets) + 1) * perSheet);
     const whole = wholePanel(panel);
     const body = inset({ ...whole, y: top, h: whole.h - top }, top ? gap : 0);
+    // A short list takes larger letters.
+    const rowCount = Math.min(grid.rows, Math.max(2, Math.ceil(rows.length / grid.columns)));
     const cells = divide(body, 'x', Array<number>(grid.columns).fill(1), 4 * gap).flatMap((column) =>
-        divide(column, 'y', Array<number>(grid.rows).fill(1), 2 * gap + 1),
+        divide(column, 'y', Array<number>(rowCount).fill(1), 2 * gap + 1),
     );
     const items = [
         ...(top ? band({ ...whole, h: top }, [title, title.split(' ').at(-1)!], AMBER, panel) : []),
