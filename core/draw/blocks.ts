@@ -1,11 +1,24 @@
 /** The elements that read the same whatever the game is doing: text and logos. */
-import type { Element } from '../library/element';
+import { type Box, type Element, FIT } from '../library/element';
 import type { Panel } from '../protocol/board';
 
-import { backgroundOnPanel, onPanel, strongestRedOn } from './colour';
+import { backgroundOnPanel, onPanel, strongestRedOn, WHITE } from './colour';
 import { boxOf, type Item } from './item';
 import type { Lettering } from './text/shape';
 import { typeset } from './text/typeset';
+
+/** White text at the largest size that fits, unless `fields` say otherwise. */
+export const plainElement = (box: Box, fields: Partial<Element>): Element => ({
+    id: 'plain',
+    kind: 'text',
+    ...box,
+    font: 'sans',
+    fontSize: FIT,
+    colour: WHITE,
+    text: null,
+    imageUri: null,
+    ...fields,
+});
 
 export const letterBlock = (element: Element): Lettering =>
     typeset([element.text ?? ''], element, { face: element.font, fontSize: element.fontSize })[0]!;

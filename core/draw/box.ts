@@ -18,3 +18,10 @@ export function snapInside(box: Box, board: Size): Box {
         h,
     };
 }
+
+export const inset = ({ x, y, w, h }: Box, across: number, down = across): Box => ({
+    x: x + across,
+    y: y + down,
+    w: w - 2 * across,
+    h: h - 2 * down,
+});

@@ -2,6 +2,7 @@ import type { Panel } from '../protocol/board';
 
 export const BLACK = '#000000';
 export const WHITE = '#ffffff';
+export const AMBER = '#ffb000';
 const FULL_RED = '#ff0000';
 
 /** What a red-only board's picker offers, from off to full. */

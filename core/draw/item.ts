@@ -1,6 +1,6 @@
 import type { Box, Element, ElementKind } from '../library/element';
 
-import type { Stamp } from './text/shape';
+import type { Room, Shape, Stamp } from './text/shape';
 
 /** Shapes of one colour. */
 export interface Layer {
@@ -27,3 +27,11 @@ export interface Picture {
 }
 
 export const boxOf = ({ x, y, w, h }: Box): Box => ({ x, y, w, h });
+
+/** Solid rectangles, measured from their item's corner. */
+export const solid = (colour: string, shape: Shape): Layer => ({ colour, stamps: [{ shape, x: 0, y: 0, scale: 1 }] });
+
+export const plate = (colour: string, { w, h }: Room): Layer => solid(colour, [{ x: 0, y: 0, w, h }]);
+
+export const moved = (stamps: readonly Stamp[], right: number, down: number): Stamp[] =>
+    stamps.map((stamp) => ({ ...stamp, x: stamp.x + right, y: stamp.y + down }));

@@ -1,9 +1,9 @@
 import type { Size } from '../fields';
-import { type Element, FIT } from '../library/element';
+import type { Element } from '../library/element';
 import type { Message } from '../library/program';
 import type { Panel } from '../protocol/board';
 
-import { blockItems, textItems } from './blocks';
+import { blockItems, plainElement, textItems } from './blocks';
 import { BLACK, onPanel } from './colour';
 import type { Picture } from './item';
 import { ribbonOf, stampsInView } from './text/scroll';
@@ -12,7 +12,7 @@ import { ribbonOf, stampsInView } from './text/scroll';
 export function messageElement({ text, colour }: Message, { widthPx, heightPx }: Size): Element {
     const margin = Math.floor(Math.min(widthPx, heightPx) / 40);
     const box = { x: margin, y: margin, w: widthPx - 2 * margin, h: heightPx - 2 * margin };
-    return { id: 'message', kind: 'text', ...box, font: 'sans', fontSize: FIT, colour, text, imageUri: null };
+    return plainElement(box, { colour, text });
 }
 
 export function arrangeMessage(message: Message & { startedAt: number }, panel: Panel, now: number): Picture {

@@ -2,15 +2,16 @@ import type { Size } from '../fields';
 import { type Game, newGame, type Side } from '../game/game';
 import { type Readout, readout } from '../game/readout';
 import { SPORTS } from '../game/sports/sport';
-import { type Element, type ElementKind, FIT } from '../library/element';
+import type { Element, ElementKind } from '../library/element';
 import type { Layout } from '../library/layout';
 
+import { plainElement } from './blocks';
 import { boundedCache } from './cache';
-import { WHITE } from './colour';
+import { AMBER, WHITE } from './colour';
 import { choosePlan } from './presets/choose';
 import type { Needs, Plan, SideNeeds, Slot } from './presets/plan';
 import { nameFor, namesOf } from './scoreboard/band';
-import { AMBER, GREY, RED } from './scoreboard/lamps';
+import { GREY, RED } from './scoreboard/lamps';
 
 /** In the order that they are read out. */
 const COLOURS: Record<Slot, string> = {
@@ -47,16 +48,7 @@ function elementsOf(plan: Plan): Element[] {
         const box = plan[slot];
         if (!box) return [];
         const kind = (slot.endsWith('Label') ? 'detailLabel' : slot) as ElementKind;
-        const element: Element = {
-            id: slot,
-            kind,
-            ...box,
-            font: 'sans',
-            fontSize: FIT,
-            colour: COLOURS[slot],
-            text: null,
-            imageUri: null,
-        };
+        const element = plainElement(box, { id: slot, kind, colour: COLOURS[slot] });
         return [/Name|note/.test(slot) ? { ...element, band: true } : element];
     });
 }

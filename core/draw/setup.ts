@@ -1,27 +1,21 @@
 /** What a board shows to whoever is installing it: how to connect, and a test pattern. */
-import { type Box, FIT } from '../library/element';
+import type { Box } from '../library/element';
 import type { Panel } from '../protocol/board';
 import type { Contact } from '../protocol/contact';
 
-import { blockItems } from './blocks';
-import { BLACK, onPanel, WHITE } from './colour';
-import type { Item, Picture } from './item';
+import { blockItems, plainElement } from './blocks';
+import { AMBER, BLACK, onPanel, WHITE } from './colour';
+import { type Item, type Picture, solid } from './item';
 import { arrangeMessage } from './message';
 import { type Shape, traceShape } from './text/shape';
 
-const AMBER = '#ffb000';
-
 const words = (text: string, box: Box, colour: string, panel: Panel): Item[] =>
-    blockItems(
-        { id: '', kind: 'text', ...box, font: 'sans', fontSize: FIT, colour, text, imageUri: null },
-        BLACK,
-        panel,
-    );
+    blockItems(plainElement(box, { colour, text }), BLACK, panel);
 
 const figure = (box: Box, shape: Shape, colour: string, panel: Panel): Item => ({
     kind: 'logo',
     ...box,
-    layers: [{ colour: onPanel(colour, BLACK, panel), stamps: [{ shape, x: 0, y: 0, scale: 1 }] }],
+    layers: [solid(onPanel(colour, BLACK, panel), shape)],
 });
 
 /** The lit border that a camera needs around a QR code, in modules. */

@@ -31,9 +31,9 @@ const serials = new WeakMap<Logo, number>();
 let lastSerial = 0;
 const recent = boundedCache<Bitmap>(32);
 
-function cached(logo: Logo, { w, h }: Room, look: string, make: () => Bitmap): Bitmap {
+function cached(logo: Logo, { w, h }: Room, variant: string, make: () => Bitmap): Bitmap {
     if (!serials.has(logo)) serials.set(logo, ++lastSerial);
-    return recent(`${serials.get(logo)} ${w} ${h} ${look}`, make);
+    return recent(`${serials.get(logo)} ${w} ${h} ${variant}`, make);
 }
 
 /** A logo that would be lost on `background` brings a ground of its own. */

@@ -1,12 +1,13 @@
 /** The welcome and the countdown. */
 import type { Box } from '../../library/element';
 import type { Panel } from '../../protocol/board';
-import { BLACK, onPanel, WHITE } from '../colour';
+import { inset } from '../box';
+import { AMBER, BLACK, onPanel, WHITE } from '../colour';
 import type { Item, Picture } from '../item';
 import { bandColour } from '../scoreboard/band';
 
 import type { CardOf, CardTeam } from './card';
-import { AMBER, band, divide, gapOn, inset, line, wholePanel, withCrest } from './parts';
+import { band, divide, gapOn, line, wholePanel, withCrest } from './parts';
 
 const DAY_SECONDS = 86_400;
 /** A panel lower than this has room for two lines. */

@@ -1,27 +1,19 @@
 /** What the cards are made of. */
-import { type Box, type Element, FIT } from '../../library/element';
+import { type Box, FIT } from '../../library/element';
 import type { Panel } from '../../protocol/board';
-import { blockItems } from '../blocks';
-import { backgroundOnPanel, BLACK, inkOn, onPanel } from '../colour';
-import type { Item } from '../item';
+import { blockItems, plainElement } from '../blocks';
+import { inset } from '../box';
+import { AMBER, backgroundOnPanel, BLACK, inkOn, onPanel } from '../colour';
+import { type Item, moved, plate } from '../item';
 import { cellFor, LEGIBLE, type LineStyle, setFirstFitting, setLine } from '../text/line';
 import { typeset } from '../text/typeset';
 
 import type { CardTeam } from './card';
 
-export const AMBER = '#ffb000';
-
 export const wholePanel = ({ widthPx: w, heightPx: h }: Panel): Box => ({ x: 0, y: 0, w, h });
 
 export const gapOn = ({ widthPx, heightPx }: Pick<Panel, 'widthPx' | 'heightPx'>): number =>
     Math.max(1, Math.round(Math.min(widthPx / 2, heightPx) / 32));
-
-export const inset = ({ x, y, w, h }: Box, across: number, down = across): Box => ({
-    x: x + across,
-    y: y + down,
-    w: w - 2 * across,
-    h: h - 2 * down,
-});
 
 /** Cuts a box into parts in proportion to `shares`, down it (`y`) or across it (`x`). */
 export function divide(box: Box, along: 'x' | 'y', shares: readonly number[], gap: number): Box[] {
@@ -36,8 +28,7 @@ export function divide(box: Box, along: 'x' | 'y', shares: readonly number[], ga
 
 export function fill(box: Box, colour: string, panel: Panel): Item[] {
     const ground = backgroundOnPanel(colour, panel);
-    const stamps = [{ shape: [{ x: 0, y: 0, w: box.w, h: box.h }], x: 0, y: 0, scale: 1 }];
-    return ground === BLACK ? [] : [{ kind: 'text', ...box, layers: [{ colour: ground, stamps }] }];
+    return ground === BLACK ? [] : [{ kind: 'text', ...box, layers: [plate(ground, box)] }];
 }
 
 /** One line of capitals: the first of `wordings` that is legible, or else the last in small print. */
@@ -59,7 +50,7 @@ function twoLines(box: Box, text: string, colour: string): Item[] | null {
     const height = cellFor(peers, room)?.h ?? 0;
     if (height < LEGIBLE || height < 1.25 * (cellFor([text], box)?.h ?? 0)) return null;
     const stamps = peers.flatMap((words, index) =>
-        (setLine(words, room, { peers })?.stamps ?? []).map((stamp) => ({ ...stamp, y: stamp.y + rows[index]!.y })),
+        moved(setLine(words, room, { peers })?.stamps ?? [], 0, rows[index]!.y),
     );
     return [{ kind: 'text', text, ...box, layers: [{ colour, stamps }] }];
 }
@@ -75,18 +66,6 @@ export function band(box: Box, wordings: readonly string[], colour: string, pane
     ];
 }
 
-export const blockIn = (box: Box, fields: Partial<Element>): Element => ({
-    id: 'card',
-    kind: 'text',
-    ...box,
-    font: 'sans',
-    fontSize: FIT,
-    colour: AMBER,
-    text: null,
-    imageUri: null,
-    ...fields,
-});
-
 /** Below this a crest is a smudge. */
 const SMALLEST_CREST = 14;
 
@@ -97,7 +76,7 @@ export function withCrest(box: Box, { crest }: CardTeam, panel: Panel): { crest:
     const square = { x: box.x, y: box.y + ((box.h - side) >> 1), w: side, h: side };
     const taken = side + gapOn(panel);
     return {
-        crest: blockItems(blockIn(square, { kind: 'logo', imageUri: crest }), BLACK, panel),
+        crest: blockItems(plainElement(square, { kind: 'logo', imageUri: crest }), BLACK, panel),
         rest: { ...box, x: box.x + taken, w: box.w - taken },
     };
 }

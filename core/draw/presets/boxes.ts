@@ -46,7 +46,5 @@ export const lowered = (box: Box, h: number): Box => (h >= box.h ? box : { ...bo
 /** The middle of a box, no wider than `w`. */
 export const narrowed = (box: Box, w: number): Box => turned(lowered(turned(box), w));
 
-export const inset = ({ x, y, w, h }: Box, by: number): Box => ({ x: x + by, y: y + by, w: w - 2 * by, h: h - 2 * by });
-
 /** `part` as it is seen in a mirror down the middle of `whole`. */
 export const mirrored = (part: Box, whole: Box): Box => ({ ...part, x: 2 * whole.x + whole.w - part.x - part.w });

@@ -1,9 +1,9 @@
 import type { Size } from '../../fields';
 import type { Box } from '../../library/element';
-import { isInside, overlaps } from '../box';
+import { inset, isInside, overlaps } from '../box';
 import { LEGIBLE, LOWEST } from '../text/line';
 
-import { columns, inset, REST, rows, share } from './boxes';
+import { columns, REST, rows, share } from './boxes';
 import { type Arrangement, type Needs, type Plan, scaleOf, WIDTH_OF } from './plan';
 import { clockAbove, clockBetween, oneLine, sideBySide } from './teamColumns';
 import { scoresBeside, stacked } from './teamRows';
@@ -11,7 +11,7 @@ import { scoresBeside, stacked } from './teamRows';
 /** Best looking first. The last one fits the smallest board. */
 function arrangementsFor({ w, h }: Box, { long }: Needs): Arrangement[] {
     const shape = w / h;
-    if (shape >= (long ? 10 : 5.5)) return [oneLine, clockBetween, scoresBeside];
+    if (shape >= (long ? 6.5 : 5.5)) return [oneLine, clockBetween, scoresBeside];
     if (shape >= 2.6) return [clockBetween, oneLine, scoresBeside];
     if (shape >= 1.4) return long ? [scoresBeside] : [sideBySide, scoresBeside];
     return long || shape < 0.8 ? [stacked, scoresBeside] : [clockAbove, scoresBeside];

@@ -66,8 +66,10 @@ export function marks(room: Box, side: Side, needs: Needs, scale: Scale): Plan {
     if (needs.shootout) return { [`${side}Shootout`]: lowered(box, share(scale.unit, 0.2, LEGIBLE)) };
     if (!suspended) return detail ? secondLine(box, side, needs, scale) : {};
     const isTall = box.h > 2 * LEGIBLE || (box.h > 2 * LOWEST && box.w < 50);
-    const roomBesideDetail = box.w >= 50 ? Infinity : isTall ? (detail === 'count' ? 2 : 1) : Number(box.w >= 40);
-    if (!detail || suspended > roomBesideDetail) return { [`${side}Suspension`]: box };
+    // Goals and behinds are part of the score, so they stay wherever there are two rows.
+    const keepsDetail =
+        box.w >= 50 || (isTall ? detail === 'figure' || suspended <= 2 : box.w >= 40 && suspended === 1);
+    if (!detail || !keepsDetail) return { [`${side}Suspension`]: box };
     const [line, suspension] = isTall
         ? rows(box, Math.ceil(scale.gap / 2), [Math.max(LOWEST, Math.floor(box.h * 0.47)), REST])
         : columns(box, scale.gap, [share(box.w, detail === 'count' ? 0.25 : 0.45), REST]);

@@ -47,7 +47,7 @@ export const sideBySide: Arrangement = (board, needs) => {
 
     const isPeriodInFoot = !needs.timer && !needs.shootout && footHeight > 0;
     const middleWidth = isPeriodInFoot
-        ? share(board.w, 0.06, 1)
+        ? share(board.w, 0.12, 1)
         : share(board.w, 0.255, board.w >= 60 ? WIDTH_OF.word : WIDTH_OF.twoDigits);
     const [homeScore, middle, awayScore] = columns(scores, gap, [REST, middleWidth, REST]);
     const heights = [
@@ -94,7 +94,7 @@ export const clockBetween: Arrangement = (board, needs) => {
         ...bothMarks(homeStrip, awayStrip, needs, scale),
         ...(needs.timer
             ? { timer, ...periodRow(strip, needs, scale) }
-            : { period: lowered(clock, share(unit, 0.22, LEGIBLE)) }),
+            : { period: narrowed(lowered(clock, share(unit, 0.17, LEGIBLE)), share(clock.w, 0.75, WIDTH_OF.word)) }),
     };
 };
 
@@ -110,7 +110,7 @@ export const clockAbove: Arrangement = (board, needs) => {
         needs.timer || hasMarks(needs) ? share(unit, 0.2) : 0,
         noteHeight(scale, needs),
     ]);
-    const [homeScore, awayScore] = columns(scores, share(board.w, 0.1, 2), [REST, REST]);
+    const [homeScore, awayScore] = columns(scores, share(board.w, needs.timer ? 0.1 : 0.2, 2), [REST, REST]);
     const [homeStrip, awayStrip] = columns(strip, 4 * gap, [REST, REST]);
     return {
         ...heads(bands, needs, scale),

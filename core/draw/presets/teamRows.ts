@@ -60,7 +60,7 @@ export const stacked: Arrangement = (board, needs) => {
         const [band, under] = rows(box, gap, [headHeight(scale, needs), REST]);
         const isLow = under.w > 2.2 * under.h;
         const [score, rest] = isLow
-            ? columns(under, gap, [REST, share(under.w, 0.32)])
+            ? columns(under, 3 * gap, [REST, share(under.w, 0.32)])
             : rows(under, gap, [REST, needs.timer || hasMarks(needs) ? share(under.h, 0.25) : 0]);
         return {
             ...head(band, side, needs, scale, false),

@@ -3,13 +3,12 @@ import { type Game, otherSide, type Side } from '../../game/game';
 import { shortName } from '../../library/shortName';
 import type { Panel } from '../../protocol/board';
 import { boundedCache } from '../cache';
-import { BLACK, hexOf, inkOn, lifted, rgbOf, WHITE } from '../colour';
-import type { Layer } from '../item';
+import { hexOf, inkOn, lifted, rgbOf, WHITE } from '../colour';
+import { type Layer, solid, moved, plate } from '../item';
 import { cellFor, LEGIBLE, LOWEST, setLine } from '../text/line';
 import type { Lettering, Room } from '../text/shape';
 
 import { GREY, lamp } from './lamps';
-import { blocks, moved, plate } from './parts';
 
 const wordings = boundedCache<string[]>(64);
 
@@ -33,9 +32,8 @@ export function bandColour(colour: string): string {
     return hexOf(rgb.map((level) => level * Math.max(1, Math.min(0xa0 / peak, 0x74 / rgb[1]))));
 }
 
-/** The ground and the lettering of anything that is filled with a team's colour. */
-export function teamInks(colour: string, panel: Panel): { ground: string; ink: string } {
-    if (panel.colourType === 'red') return { ground: lamp(WHITE, panel), ink: BLACK };
+/** The ground and the lettering of anything that is filled with a team's colour, on a colour board. */
+export function teamInks(colour: string): { ground: string; ink: string } {
     const ground = bandColour(colour);
     return { ground, ink: inkOn(ground) };
 }
@@ -71,13 +69,13 @@ export function bandLayers({ stamps }: Pick<Lettering, 'stamps'>, band: Room, co
     const padding = (band.h - letterRoom(band).cap) / 2;
     if (padding === 0) return [{ colour: lamp(lifted(colour), panel), stamps }];
     if (panel.colourType === 'full') {
-        const { ground, ink } = teamInks(colour, panel);
+        const { ground, ink } = teamInks(colour);
         return [plate(ground, band), { colour: ink, stamps }];
     }
     const rule = Math.ceil(padding / 2);
     const lift = Math.min(rule, ...stamps.map(({ y }) => y));
     return [
-        blocks(lamp(GREY, panel), [{ x: 0, y: band.h - rule, w: band.w, h: rule }]),
+        solid(lamp(GREY, panel), [{ x: 0, y: band.h - rule, w: band.w, h: rule }]),
         { colour: lamp(WHITE, panel), stamps: moved(stamps, 0, -lift) },
     ];
 }

@@ -77,6 +77,11 @@ it('covers no score and no clock, on a preset or in a layout', () => {
     }
 });
 
+it('has lit letters on a red board, where dark ones bleed shut', () => {
+    const [banner] = arrange(slideOf(sampleGame('soccer', 'celebration')), panelOf(32, 16, 'red'), 0).items;
+    expect([banner.text, banner.layers[0].colour, banner.layers.at(-1).colour]).toEqual(['GOAL', '#000000', '#ff0000']);
+});
+
 it('brightens no pixel more than three times in any second', () => {
     const slide = slideOf(sampleGame('soccer', 'celebration'));
     const rises = new Map();

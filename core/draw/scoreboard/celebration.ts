@@ -2,11 +2,12 @@
 import type { Game, Side } from '../../game/game';
 import type { Box } from '../../library/element';
 import { overlaps } from '../box';
-import { mixed } from '../colour';
-import type { Item, Layer } from '../item';
+import { BLACK, mixed, WHITE } from '../colour';
+import { type Item, type Layer, solid, plate } from '../item';
 
 import { letterBand, letterRoom, teamInks } from './band';
-import { blocks, elementOf, itemOf, plate, type Scoreboard } from './parts';
+import { lamp } from './lamps';
+import { elementOf, itemOf, type Scoreboard } from './parts';
 
 export const CELEBRATION_MS = 3000;
 
@@ -64,9 +65,11 @@ function chevrons({ w, h }: Box, wordLeft: number, step: number): [lit: Box[], u
 export function celebrated(items: Item[], board: Scoreboard): Item[] {
     const { game, panel, now, isPreset } = board;
     const { side, word, at } = game.celebration!;
-    const { ground, ink } = teamInks(game[`${side}Colour`], panel);
+    const isRed = panel.colourType === 'red';
+    // As on a band, a red board has lit letters: dark ones bleed shut.
+    const { ground, ink } = isRed ? { ground: BLACK, ink: lamp(WHITE, panel) } : teamInks(game[`${side}Colour`]);
     const lit = items.map((item) =>
-        isPreset && item.kind === `${side}Score` && panel.colourType === 'full' ? onPlate(item, ground, ink) : item,
+        isPreset && item.kind === `${side}Score` && !isRed ? onPlate(item, ground, ink) : item,
     );
     const box = bannerBox(board, side);
     const lettering = box && letterBand(word, box);
@@ -74,8 +77,8 @@ export function celebrated(items: Item[], board: Scoreboard): Item[] {
     const [bright, faint] = chevrons(box, lettering.stamps[0]!.x, Math.floor(Math.max(0, now - at) / STEP_MS));
     const layers: Layer[] = [
         plate(ground, box),
-        blocks(mixed(ground, ink, 0.3), faint),
-        blocks(ink, bright),
+        solid(mixed(ground, ink, 0.3), faint),
+        solid(ink, bright),
         { colour: ink, stamps: lettering.stamps },
     ];
     return [itemOf('celebration', box, word, layers), ...lit.filter((item) => !overlaps(item, box))];

@@ -2,7 +2,6 @@
 import type { Panel } from '../../protocol/board';
 import { BLACK, onPanel } from '../colour';
 
-export const AMBER = '#ffb000';
 export const RED = '#ff3020';
 export const GREEN = '#30e060';
 export const YELLOW = '#ffe600';

@@ -1,12 +1,12 @@
 /** The officials' marks that are drawn as lamps: the arrow, timeouts left and shoot-out attempts. */
 import type { Box, Element } from '../../library/element';
 import { boundedCache } from '../cache';
-import type { Item, Layer } from '../item';
+import { type Item, type Layer, solid, moved } from '../item';
 import { setLine } from '../text/line';
 import { type Shape, traceShape } from '../text/shape';
 
 import { DIM, GREEN, lamp, RED } from './lamps';
-import { blocks, elementOf, itemOf, moved, type Scoreboard, sideOf } from './parts';
+import { elementOf, itemOf, type Scoreboard, sideOf } from './parts';
 
 /** The arrow points at its own side's name. */
 export function possessionItems(element: Element, board: Scoreboard): Item[] {
@@ -20,9 +20,7 @@ export function possessionItems(element: Element, board: Scoreboard): Item[] {
         const x = left + (pointsLeft ? reach : length - 1 - reach);
         return { x, y: middle - reach, w: 1, h: 2 * reach + 1 };
     });
-    return [
-        itemOf(element.kind, element, pointsLeft ? '←' : '→', [blocks(lamp(element.colour, board.panel), columns)]),
-    ];
+    return [itemOf(element.kind, element, pointsLeft ? '←' : '→', [solid(lamp(element.colour, board.panel), columns)])];
 }
 
 /** A dash for each timeout, lit while it is still to be taken. */
@@ -41,8 +39,8 @@ export function timeoutItems(element: Element, { readout, panel }: Scoreboard): 
     }));
     return [
         itemOf(element.kind, element, `${timeouts.left} left`, [
-            blocks(lamp(element.colour, panel), dashes.slice(0, timeouts.left)),
-            blocks(lamp(DIM, panel), dashes.slice(timeouts.left)),
+            solid(lamp(element.colour, panel), dashes.slice(0, timeouts.left)),
+            solid(lamp(DIM, panel), dashes.slice(timeouts.left)),
         ]),
     ];
 }

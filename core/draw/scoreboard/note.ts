@@ -2,11 +2,11 @@
 import type { Game } from '../../game/game';
 import type { Readout } from '../../game/readout';
 import type { Element } from '../../library/element';
-import type { Item } from '../item';
+import { type Item, moved } from '../item';
 import { setFirstFitting } from '../text/line';
 
 import { bandLayers, letterRoom, namesOf } from './band';
-import { elementOf, itemOf, moved, type Scoreboard } from './parts';
+import { elementOf, itemOf, type Scoreboard } from './parts';
 import { lineItems, periodItems } from './readings';
 
 /** From the longest wording to the shortest. Empty when there is no news. */

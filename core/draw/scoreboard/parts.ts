@@ -4,7 +4,6 @@ import type { Readout } from '../../game/readout';
 import type { Box, Element, ElementKind } from '../../library/element';
 import type { Panel } from '../../protocol/board';
 import { boxOf, type Item, type Layer } from '../item';
-import type { Room, Stamp } from '../text/shape';
 
 export interface Scoreboard {
     game: Game;
@@ -22,14 +21,6 @@ export const sideOf = (kind: ElementKind): Side => (kind.startsWith('away') ? 'a
 
 export const elementOf = ({ elements }: Scoreboard, kind: ElementKind): Element | undefined =>
     elements.find((element) => element.kind === kind);
-
-/** Solid rectangles, measured from their item's corner. */
-export const blocks = (colour: string, shape: Box[]): Layer => ({ colour, stamps: [{ shape, x: 0, y: 0, scale: 1 }] });
-
-export const plate = (colour: string, { w, h }: Room): Layer => blocks(colour, [{ x: 0, y: 0, w, h }]);
-
-export const moved = (stamps: readonly Stamp[], right: number, down: number): Stamp[] =>
-    stamps.map((stamp) => ({ ...stamp, x: stamp.x + right, y: stamp.y + down }));
 
 export const itemOf = (kind: Item['kind'], box: Box, text: string, layers: Layer[]): Item => ({
     kind,

@@ -2,12 +2,13 @@ import { SIDES } from '../../game/game';
 import { periodName } from '../../game/periods';
 import type { Element } from '../../library/element';
 import { WHITE } from '../colour';
-import type { Item, Layer } from '../item';
+import { type Item, type Layer, solid, moved } from '../item';
 import { cellFor, LEGIBLE, setLine } from '../text/line';
 
-import { namesOf, teamInks } from './band';
+import { bandColour, namesOf } from './band';
 import { DIM, GREY, lamp } from './lamps';
-import { blocks, itemOf, moved, type Scoreboard } from './parts';
+import { itemOf, type Scoreboard } from './parts';
+import { initialled } from './readings';
 
 /** The score by period: a rule, the headings, and a row for each team. A long game shows its latest periods. */
 export function periodScoreItems(element: Element, { game, readout, panel }: Scoreboard): Item[] {
@@ -16,15 +17,18 @@ export function periodScoreItems(element: Element, { game, readout, panel }: Sco
     const nameWidth = Math.round(element.w * 0.3);
     const { home, away } = readout;
     const played = readout.periodNames.length;
-    const periodNames = Array.from(
+    const wholeNames = Array.from(
         { length: Math.max(played, game.format.periods) },
         (_, at) => readout.periodNames[at] ?? periodName(game, at + 1).short,
     );
     const widthOf = (count: number): number => Math.floor((element.w - nameWidth) / count);
     const roomOf = (count: number) => ({ w: widthOf(count) - 3 * gap, h });
+    const fits = (cells: string[], count: number): boolean =>
+        (cellFor(cells, roomOf(count))?.h ?? 0) >= Math.min(h, LEGIBLE);
+    const periodNames = fits(wholeNames, wholeNames.length) ? wholeNames : wholeNames.map(initialled);
     const texts = [...periodNames, ...home.periods, ...away.periods];
     let count = periodNames.length;
-    while (count > 0 && (cellFor(texts, roomOf(count))?.h ?? 0) < Math.min(h, LEGIBLE)) count--;
+    while (count > 0 && !fits(texts, count)) count--;
     if (count === 0) return [];
 
     const first = Math.max(0, played - count);
@@ -48,12 +52,12 @@ export function periodScoreItems(element: Element, { game, readout, panel }: Sco
     const rows = SIDES.flatMap((side, at): Layer[] => {
         const name = setLine(names[at]!, nameRoom, { align: 'left', peers: names });
         return [
-            blocks(teamInks(game[`${side}Colour`], panel).ground, [{ x: 0, y: topOf(at + 1), w: chip, h }]),
+            solid(lamp(bandColour(game[`${side}Colour`]), panel), [{ x: 0, y: topOf(at + 1), w: chip, h }]),
             { colour: lamp(WHITE, panel), stamps: moved(name?.stamps ?? [], 2 * chip, topOf(at + 1)) },
             entries(readout[side].periods, at + 1, element.colour),
         ];
     });
-    const rule = blocks(lamp(DIM, panel), [{ x: 0, y: 0, w: element.w, h: 1 }]);
+    const rule = solid(lamp(DIM, panel), [{ x: 0, y: 0, w: element.w, h: 1 }]);
     const words = periodNames
         .slice(first, played)
         .map((name, at) => [name, home.periods[first + at], away.periods[first + at]].filter(Boolean).join(' '));

@@ -2,12 +2,12 @@ import type { SuspensionReadout } from '../../game/readout';
 import type { Box, Element } from '../../library/element';
 import type { Panel } from '../../protocol/board';
 import { BLACK } from '../colour';
-import type { Item } from '../item';
+import { type Item, solid, moved } from '../item';
 import { cellFor, LEGIBLE, lineWidth, setLine } from '../text/line';
 import type { Room } from '../text/shape';
 
 import { GREEN, lamp, RED, YELLOW } from './lamps';
-import { blocks, itemOf, moved, type Scoreboard, sideOf } from './parts';
+import { itemOf, type Scoreboard, sideOf } from './parts';
 
 const CARDS = { green: GREEN, yellow: YELLOW, red: RED };
 
@@ -70,18 +70,28 @@ function suspensionItem(element: Element, suspension: SuspensionReadout, box: Bo
     const number =
         player && h >= LEGIBLE ? setLine(player, { w: w - 2, h }, { tallest: h - 2 * Math.round(h / 7) }) : null;
     return itemOf(element.kind, box, number ? `${player} ${clock.text}` : clock.text, [
-        blocks(colour, [{ x: left, y: 0, w, h }]),
+        solid(colour, [{ x: left, y: 0, w, h }]),
         { colour: BLACK, stamps: moved(number?.stamps ?? [], left + 1, 0) },
         { colour, stamps: moved(time.stamps, left + lead, 0) },
     ]);
+}
+
+/** `14:32` is `15’`. A time under ten minutes keeps its seconds. */
+function inMinutes(suspension: SuspensionReadout): SuspensionReadout {
+    const [minutes = 0, seconds = 0] = suspension.clock.text.split(':').map(Number);
+    const text = `${minutes + Math.sign(seconds)}’`;
+    return minutes >= 10 ? { ...suspension, clock: { ...suspension.clock, text } } : suspension;
 }
 
 /** An item for each running suspension. If the box can't hold them all, it shows those that end soonest. */
 export function suspensionItems(element: Element, { readout, panel }: Scoreboard): Item[] {
     const { suspensions } = readout[sideOf(element.kind)];
     for (let count = suspensions.length; count > 0; count--) {
-        const grid = bestGrid(suspensions.slice(0, count), element);
-        if (grid) return grid.places.map((box, at) => suspensionItem(element, suspensions[at]!, box, grid, panel));
+        const soonest = suspensions.slice(0, count);
+        for (const shown of [soonest, soonest.map(inMinutes)]) {
+            const grid = bestGrid(shown, element);
+            if (grid) return grid.places.map((box, at) => suspensionItem(element, shown[at]!, box, grid, panel));
+        }
     }
     return [];
 }
