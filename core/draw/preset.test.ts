@@ -115,10 +115,7 @@ describe.each(ROOMY)('at %s', (size) => {
                 ...shown[side].suspensions.map(() => `${side}Suspension`),
                 ...(shown[side].timeouts ? [`${side}Timeouts`] : []),
                 ...(shown[side].possession ? [`${side}Possession`] : []),
-                // AFL's second card takes the place of the goals and behinds on a board 128 wide.
-                ...(shown[side].detail && !(sport === 'afl' && side === 'away' && /^128/.test(size))
-                    ? [`${side}Detail`]
-                    : []),
+                ...(shown[side].detail ? [`${side}Detail`] : []),
             ]);
             const kinds = itemsOf(game, sized(size)).map(({ kind }) => kind);
             const marks = kinds.filter((kind) => /Crest|Suspension|Timeouts|Possession|Detail$/.test(kind));
@@ -157,6 +154,27 @@ it('drops the timeouts first on a small board, and the fouls for a suspension', 
         'period',
         'timer',
     ]);
+});
+
+it('gives long suspensions in minutes where their seconds would leave one out', () => {
+    const game = GAMES.marks.afl;
+    const times = (each) =>
+        itemsOf(each, sized('128x64')).flatMap(({ kind, text }) => (kind === 'awaySuspension' ? text : []));
+    const withLeft = (...ms) => ({
+        ...game,
+        suspensions: game.suspensions.slice(1).map((each, at) => ({ ...each, leftMs: ms[at] })),
+    });
+    expect(times(withLeft(601_000, 900_000))).toEqual(['11’', '15’']);
+    expect(times(withLeft(59_000, 599_000))).toEqual(['0:59', '9:59']);
+});
+
+it('shortens the headings of the score by period before it drops a period', () => {
+    expect(textsOf(GAMES.play.volleyball, '128x128').periodScores).toMatch(/^S1 25 23, /);
+});
+
+it('gives cricket’s scores most of the height of a ribbon', () => {
+    const score = itemsOf(GAMES.play.cricket, sized('256x32')).find(({ kind }) => kind === 'awayScore');
+    expect(Math.max(...score.layers.flatMap(inkOf).map(({ h }) => h))).toBeGreaterThan(12);
 });
 
 it('shows a break’s countdown in a sport whose clock is off the board', () => {
