@@ -15,33 +15,42 @@ async function callEverything(page: Page, format) {
     if (format.timeouts?.on) await tap(page, 'away-timeout');
 }
 
+const places = (keys) => keys.map(({ left, top, right, bottom }) => [left, top, right, bottom].join());
+
 for (const [width, height, least] of [
     [360, 640, 48],
     [320, 568, 44],
     [640, 360, 48],
     [820, 1180, 72],
 ]) {
-    test(`every sport fits ${width}×${height}, and no key moves in play`, async ({ phone, board }) => {
+    test(`every sport fits ${width}×${height}, and no key moves in play or under a banner`, async ({
+        phone,
+        board,
+    }) => {
         await phone.setViewportSize({ width, height });
         await tap(phone, 'mode-simple');
+        const placesOf = {};
         for (const sport of SPORT_KEYS) {
             const { format } = SPORTS[sport];
             await tap(phone, `sport-${sport}`, format.innings ? 'ball-1' : 'home-plus');
             const before = await keysOnScreen(phone);
             expect(before.length).toBeGreaterThan(14);
             await callEverything(phone, format);
-            // The last sport has the most keys, and gets a banner as well.
-            if (sport === SPORT_KEYS.at(-1)) {
-                await board.stop();
-                await expect(phone.getByTestId('offline-banner')).toBeInViewport();
-            }
-            const places = (keys) => keys.map(({ left, top, right, bottom }) => [left, top, right, bottom].join());
+            placesOf[sport] = places(before);
             expect.soft(places(await keysOnScreen(phone)), sport).toEqual(places(before));
             expect.soft(await faultsOnScreen(phone, least), sport).toEqual([]);
-            if (format.shootout && sport !== SPORT_KEYS.at(-1)) {
+            if (format.shootout) {
                 await tap(phone, 'game-sheet', 'shootout', 'home-shootout-scored');
                 expect.soft(await faultsOnScreen(phone, least), `${sport} shoot-out`).toEqual([]);
             }
+            await back(phone);
+        }
+
+        await board.stop();
+        for (const sport of SPORT_KEYS) {
+            await tap(phone, `sport-${sport}`, SPORTS[sport].format.innings ? 'ball-1' : 'home-plus');
+            await expect(phone.getByTestId('offline-banner')).toBeInViewport({ ratio: 1 });
+            expect.soft(places(await keysOnScreen(phone)), `${sport} under a banner`).toEqual(placesOf[sport]);
             await back(phone);
         }
     });
@@ -57,7 +66,9 @@ test('Past games shows every set and both names of a five-set match, down to 320
     for (const [set, side] of ['home', 'home', 'away', 'away', 'home'].entries()) {
         await tap(demo, `${side}-score`);
         await type(demo, { 'typed-points': set < 4 ? '25' : '15' });
-        await tap(demo, 'score-save', set < 4 ? 'next-now' : 'finish-now');
+        await tap(demo, 'score-save');
+        await expect(demo.getByTestId(/^(home|away)-plus$/)).toHaveText(['Set over', 'Set over']);
+        await tap(demo, set < 4 ? 'next-now' : 'finish-now');
     }
     await tap(demo, 'new-game', 'open-past-games');
     const table = demo.getByTestId('period-table');

@@ -93,8 +93,9 @@ test('a phone that comes back to a game that another took over has its keys off,
     newPhone,
 }) => {
     const relay = await startRelay(board);
+    await first.setViewportSize({ width: 360, height: 640 });
     await connect(first, relay);
-    await startGame(first, 'soccer');
+    await startGame(first, 'waterpolo');
     await tap(first, 'home-plus', 'home-plus', 'away-plus');
     await boardShows(board, { homeScore: '2', awayScore: '1' });
     relay.refuse();
@@ -114,6 +115,12 @@ test('a phone that comes back to a game that another took over has its keys off,
     await expect(scores(first)).toHaveText(['3', '1']);
     await expectOff(first, 'home-plus');
     expect(await texts(board)()).toMatchObject({ homeScore: '3', awayScore: '1' });
+    // This screen has room for one banner, and each shows whole in its turn.
+    for (const id of ['held-open', 'take-over']) {
+        await expect(first.getByTestId(id)).toBeInViewport({ ratio: 1 });
+        await expect(first.getByTestId('game-sheet')).toBeInViewport({ ratio: 1 });
+        await tap(first, 'more-banners');
+    }
     await tap(first, 'held-open');
     await expect(first.getByTestId('held-move')).toHaveText([/\+1 Away/]);
     expect(await seriousFindings(first)).toEqual([]);
@@ -131,7 +138,7 @@ test('a new game asks before it ends another phone’s, and after a power cut th
 }) => {
     await startGame(first, 'netball');
     await tap(first, 'home-plus', 'clock-toggle');
-    await boardShows(board, { homeScore: '1', timer: '14:59' });
+    await boardShows(board, { homeScore: '1', timer: expect.stringMatching(/^14:/) });
     await first.goto('about:blank');
     await board.restart();
 

@@ -8,7 +8,7 @@ test('Home says when it does not know what the board shows, and when the display
     await expect(caption).toHaveText('The display is off');
     await phone.routeWebSocket(/link/, (socket) => socket.close());
     await phone.reload();
-    await expect(caption).toHaveText('What the board shows is not known');
+    await expect(caption).toHaveText('Not connected');
     expect((await board.showing()).power).toBe(false);
 });
 

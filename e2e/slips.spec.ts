@@ -65,6 +65,23 @@ test('Resume game offers the board’s own game ahead of one from demo mode', as
     await boardShows(board, { homeScore: '2', awayScore: '0', period: 'Q1' });
 });
 
+test('Resume game names the board that a game is on, and offers this board’s own first', async ({
+    phone,
+    newBoard,
+}) => {
+    const court2 = await newBoard({ args: ['--name', 'Court 2'] });
+    await tap(phone, 'connection-chip');
+    await type(phone, { 'connect-host': '127.0.0.1', 'connect-port': String(court2.port) });
+    await tap(phone, 'connect-add', 'mode-simple', 'sport-volleyball', 'home-plus', 'connection-icon');
+    await phone.getByTestId('connect-saved').filter({ hasNotText: 'Court 2' }).click();
+    await tap(phone, 'mode-simple');
+    await expect(phone.getByTestId('resume-detail')).toHaveText(/^On Court 2 · Volleyball/);
+    await tap(phone, 'sport-soccer');
+    await back(phone);
+    await expect(phone.getByTestId('resume-detail')).toHaveText(/^Soccer/);
+    await expect(phone.getByTestId('resume-other')).toHaveText(/Home 0 v Away 0 \(1–0\).*On Court 2/);
+});
+
 test('Back closes one thing at a time, and asks before it discards what was typed', async ({ demo }) => {
     await startGame(demo, 'soccer');
     await tap(demo, 'game-sheet', 'game-delete');

@@ -10,6 +10,8 @@ import { ruleOf } from './suspensions';
 
 const signed = (amount: number): string => (amount < 0 ? `−${-amount}` : `+${amount}`);
 
+export const capitalised = (words: string): string => words.charAt(0).toUpperCase() + words.slice(1);
+
 function describeBall(ball: Ball): string {
     const { runs, extra, wicket, seventh } = ball;
     const words = {

@@ -1,7 +1,8 @@
-import { describeAction } from './describe';
+import { capitalised, describeAction } from './describe';
 import type { Ball, Game, Side } from './game';
 import type { EntryAction } from './moves';
-import { quickScores, SPORTS } from './sports/sport';
+import { scoringOf } from './scoring';
+import { quickScores } from './sports/sport';
 import { hasShootout } from './stages';
 import { cardsOf } from './suspensions';
 
@@ -10,19 +11,17 @@ export interface EntryChoice {
     action: EntryAction;
 }
 
-const capital = (words: string): string => words.charAt(0).toUpperCase() + words.slice(1);
-
 /** What the game log offers to enter for a side, in this sport and format. A ball is one choice, with its details apart. */
 export function entryChoices(game: Game, side: Side, ball: Ball = { runs: 0 }): EntryChoice[] {
     const { format, sportKey } = game;
-    const hasGoals = SPORTS[sportKey].scoring === 'goalsAndBehinds';
+    const { goalPoints, unit } = scoringOf(game);
     const quick = quickScores(sportKey, format);
     const scores = quick.some(({ points }) => points === 1)
         ? quick
-        : [...quick, { points: 1, name: hasGoals ? 'Behind' : undefined }];
+        : [...quick, { points: 1, name: goalPoints ? capitalised(unit) : undefined }];
     const choices: (false | undefined | [string, EntryAction])[] = [
         format.innings && ['A ball', { type: 'ball', ball }],
-        hasGoals && ['+6 Goal', { type: 'count', side, count: 'goals', by: 1 }],
+        goalPoints !== undefined && [`+${goalPoints} Goal`, { type: 'count', side, count: 'goals', by: 1 }],
         ...scores.map(({ points, name }): [string, EntryAction] => [
             `+${points} ${name ?? ''}`.trim(),
             { type: 'points', side, points },
@@ -48,6 +47,6 @@ export const isChoice = (entry: EntryAction, { action }: EntryChoice): boolean =
 
 /** An entry that no key makes, such as a typed score, as a choice of its own. */
 export const asChoice = (game: Game, action: EntryAction): EntryChoice => ({
-    label: capital(describeAction(game, action)),
+    label: capitalised(describeAction(game, action)),
     action,
 });

@@ -9,7 +9,6 @@ import { resultOf } from './result';
 import { periodEntries, periodHeadings, scoringOf } from './scoring';
 import { foulsOf } from './scoring/points';
 import type { Result } from './scoring/scoringModel';
-import { SPORTS } from './sports/sport';
 import { gameAt, hasShootout, nextStageAt } from './stages';
 import { timeoutsOf } from './timeouts';
 
@@ -122,7 +121,7 @@ export const showsTimer = (game: Game): boolean =>
     isInPlay(game) && (game.format.clockOnBoard || game.stageTimer !== null);
 
 function abilities({ sportKey, format }: Game): Readout['can'] {
-    const hasFigure = format.innings !== undefined || SPORTS[sportKey].scoring === 'goalsAndBehinds';
+    const hasFigure = format.innings !== undefined || scoringOf({ sportKey }).goalPoints !== undefined;
     return {
         longScore: format.innings !== undefined,
         detail: hasFigure ? 'figure' : format.sets || format.fouls?.on ? 'count' : null,

@@ -38,6 +38,10 @@ export function resultInWords(game: Game): string {
     return `${nameOf(game, winner)} won ${margin}`.trim();
 }
 
-/** `Hawks 9.7 (61) v Swans 6.11 (47)`. */
-export const scoreInWords = (game: Game): string =>
-    SIDES.map((side) => `${nameOf(game, side)} ${scoringOf(game).result(game, side)}`.trim()).join(' v ');
+/** `Hawks 9.7 (61) v Swans 6.11 (47)`. A set that is being played follows the sets won: `Hawks 1 v Swans 0 (20–18)`. */
+export function scoreInWords(game: Game): string {
+    const scoring = scoringOf(game);
+    const sides = SIDES.map((side) => `${nameOf(game, side)} ${scoring.result(game, side)}`.trim()).join(' v ');
+    const isInSet = game.format.sets && game.stage !== 'final' && scoring.outcome(game) === null;
+    return isInSet ? `${sides} (${game.homeScore}–${game.awayScore})` : sides;
+}

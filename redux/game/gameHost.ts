@@ -6,7 +6,7 @@ import type { GameHost } from '../../link/gameSync';
 import { gameRefusalChanged } from '../board/linkSlice';
 import type { Device, Dispatch, RootState } from '../state';
 
-import { boardGamesChanged, gameChanged, newsHeard } from './gamesSlice';
+import { boardGamesChanged, gameChanged, newsReceived } from './gamesSlice';
 import { withBoardTime } from './news';
 import { keepResult } from './results';
 import { selectBoardGames, selectGamesBoardId, selectSavedGames } from './selectors';
@@ -31,7 +31,7 @@ export const gameHostOf = (device: Device, getState: () => RootState, dispatch: 
         const [state, now] = [getState(), device.now()];
         const { phoneId } = state.settings;
         dispatch(
-            newsHeard({ news, boardId: selectGamesBoardId(state), phoneId, now, epochOffsetMs: Date.now() - now }),
+            newsReceived({ news, boardId: selectGamesBoardId(state), phoneId, now, epochOffsetMs: Date.now() - now }),
         );
         for (const { id } of news.games) dispatch(keepResult(id, Boolean(state.games.byId[id]?.unconfirmed.length)));
     },

@@ -3,7 +3,7 @@ import { createAction, type UnknownAction } from '@reduxjs/toolkit';
 
 import type { GamesNews } from '../../core/protocol/gameRequests';
 
-import { afterNews, type Hearing } from './news';
+import { afterNews, type NewsContext } from './news';
 import { afterOpening, type Opening } from './opening';
 import {
     type BoardGames,
@@ -24,7 +24,7 @@ export const gameOpened = createAction<Opening>('games/opened');
 export const gamePlayed = createAction<{ game: SavedGame; boardId: string; now: number }>('games/played');
 export const gameChanged = createAction<SavedGame>('games/changed');
 export const gameDeleted = createAction<string>('games/deleted');
-export const newsHeard = createAction<{ news: GamesNews } & Hearing>('games/newsHeard');
+export const newsReceived = createAction<{ news: GamesNews } & NewsContext>('games/newsReceived');
 export const boardGamesChanged = createAction<{ boardId: string } & Partial<BoardGames>>('games/boardChanged');
 
 function afterPlay(games: Games, { game, boardId, now }: ReturnType<typeof gamePlayed>['payload']): Games {
@@ -40,7 +40,7 @@ function afterPlay(games: Games, { game, boardId, now }: ReturnType<typeof gameP
 
 function reducer(games: Games = NO_GAMES, action: UnknownAction): Games {
     if (gamePlayed.match(action)) return afterPlay(games, action.payload);
-    if (newsHeard.match(action)) return afterNews(games, action.payload.news, action.payload);
+    if (newsReceived.match(action)) return afterNews(games, action.payload.news, action.payload);
     if (gameOpened.match(action)) return afterOpening(games, action.payload);
     if (gameChanged.match(action)) return withGame(games, action.payload);
     if (boardGamesChanged.match(action)) {

@@ -22,7 +22,8 @@ import {
     withoutGame,
 } from './savedGames';
 
-export interface Hearing {
+/** Which board the news came from, to which phone, and when. */
+export interface NewsContext {
     boardId: string;
     phoneId: string;
     /** On the phone's time line. */
@@ -39,14 +40,14 @@ function withHeldBack(saved: SavedGame, phoneId: string): SavedGame {
     if (lost.length === 0) return saved;
     const ids = new Set(lost.map(({ id }) => id));
     const replay = replayOf(log);
-    // A tap that was undone is not worth asking about, and nor is its undo.
-    const isMoot = (move: Move): boolean =>
+    // Undo and Redo of these same taps cancel out, and putting aside or resuming changes no score.
+    const isNotWorthAsking = (move: Move): boolean =>
         move.type === 'putAside' ||
         move.type === 'resume' ||
         (move.type === 'withdraw' && ids.has(move.moveId)) ||
         (move.type === 'restore' && move.moveIds.every((id) => ids.has(id)));
     const heldBack = replay.turns
-        .filter(({ move, inForce }) => ids.has(move.id) && inForce !== null && !isMoot(move))
+        .filter(({ move, inForce }) => ids.has(move.id) && inForce !== null && !isNotWorthAsking(move))
         .map((turn) => ({ move: turn.move, label: describeAction(turn.before, turn.move) }));
     return {
         ...saved,
@@ -58,7 +59,10 @@ function withHeldBack(saved: SavedGame, phoneId: string): SavedGame {
 
 const isSame = (a: Holders, b: Holders): boolean => JOBS.every((job) => shallowEqual(a[job], b[job]));
 
-function firstMet({ start, moves, holders }: GameNews, { now, epochOffsetMs }: Hearing): SavedGame | undefined {
+function savedGameFrom(
+    { start, moves, holders }: GameNews,
+    { now, epochOffsetMs }: NewsContext,
+): SavedGame | undefined {
     if (!start) return undefined;
     const log = { start, moves };
     // A game's time line is its first phone's epoch time, so this phone's own is a fair guess until the board says better.
@@ -66,9 +70,9 @@ function firstMet({ start, moves, holders }: GameNews, { now, epochOffsetMs }: H
     return { ...newSavedGame(log, holders, offsetMs), knowsTime: false };
 }
 
-function afterGameNews(games: Games, news: GameNews, hearing: Hearing): Games {
-    const { boardId, phoneId } = hearing;
-    const saved = games.byId[news.id] ?? firstMet(news, hearing);
+function afterGameNews(games: Games, news: GameNews, context: NewsContext): Games {
+    const { boardId, phoneId } = context;
+    const saved = games.byId[news.id] ?? savedGameFrom(news, context);
     if (!saved) return games;
     const arrived = new Set(news.moves.map(({ id }) => id));
     const holders = mergeHolders(news.holders, saved.holders);
@@ -85,7 +89,7 @@ function afterGameNews(games: Games, news: GameNews, hearing: Hearing): Games {
 }
 
 /** A phone keeps its copy of a deleted game if that holds moves which the deleting phone never saw. */
-function afterDeletion(games: Games, { id, handover }: Deletion, { boardId, phoneId }: Hearing): Games {
+function afterDeletion(games: Games, { id, handover }: Deletion, { boardId, phoneId }: NewsContext): Games {
     const saved = games.byId[id];
     if (!saved?.boardIds.includes(boardId) || lastHandover(saved.holders) > handover) return games;
     const rest = withoutGame(games, id);
@@ -93,7 +97,7 @@ function afterDeletion(games: Games, { id, handover }: Deletion, { boardId, phon
 }
 
 /** Settles which game is open, and which is to go on the board, now that the board has said which it shows. */
-function afterShown(games: Games, before: Games, news: GamesNews, { boardId, phoneId, now }: Hearing): Games {
+function afterShown(games: Games, before: Games, news: GamesNews, { boardId, phoneId, now }: NewsContext): Games {
     const { shownId } = news;
     const board = boardGamesOf(games, boardId);
     if (shownId === board.shownId && !news.isFirst) return games;
@@ -119,10 +123,10 @@ function afterShown(games: Games, before: Games, news: GamesNews, { boardId, pho
     return tidied(withBoard(games, boardId, { openId, shownId, toShow }), phoneId);
 }
 
-export function afterNews(before: Games, news: GamesNews, hearing: Hearing): Games {
-    let games = news.deleted.reduce((each, deletion) => afterDeletion(each, deletion, hearing), before);
-    for (const game of news.games) games = afterGameNews(games, game, hearing);
-    return afterShown(games, before, news, hearing);
+export function afterNews(before: Games, news: GamesNews, context: NewsContext): Games {
+    let games = news.deleted.reduce((each, deletion) => afterDeletion(each, deletion, context), before);
+    for (const game of news.games) games = afterGameNews(games, game, context);
+    return afterShown(games, before, news, context);
 }
 
 /**

@@ -3,7 +3,7 @@ import { createSelector } from '@reduxjs/toolkit';
 
 import type { Game } from '../../core/game/game';
 import { type GameLog, gameOf } from '../../core/game/log';
-import { selectActiveBoardId, selectIsDemo } from '../board/boardsSlice';
+import { selectActiveBoardId, selectIsDemo, selectSavedBoards } from '../board/boardsSlice';
 import { selectResults, selectResultsById } from '../library/resultsSlice';
 import type { RootState } from '../state';
 
@@ -47,12 +47,25 @@ export function selectIsDemoGame(state: RootState, id: string): boolean {
     return game !== undefined && isDemo(game);
 }
 
-/** The board's own game comes first, and a demo game last. Demo mode has its own games alone, and leaves real ones be. */
+/** `Demo`, or `On Court 2` for a game that was last on another board; `null` for one of the active board's own. */
+export function selectGamePlace(state: RootState, id: string): string | null {
+    if (selectIsDemoGame(state, id)) return 'Demo';
+    const boardId = state.games.byId[id]?.boardIds.at(-1);
+    if (boardId === undefined || boardId === NO_BOARD || boardId === selectGamesBoardId(state)) return null;
+    return `On ${selectSavedBoards(state).find((board) => board.id === boardId)?.name ?? 'another board'}`;
+}
+
+/** The board's own games come first, and a demo game last. Demo mode has its own games alone, and leaves real ones be. */
 export const selectUnfinishedGames = createSelector(
-    [selectSavedGames, selectBoardGames, selectIsDemo, selectResultsById],
-    (all, { openId, shownId, toShow }, inDemo, results): Game[] => {
+    [selectSavedGames, selectGamesBoardId, selectBoardGames, selectIsDemo, selectResultsById],
+    (all, boardId, { openId, shownId, toShow }, inDemo, results): Game[] => {
         const rank = (saved: SavedGame): number =>
-            [isDemo(saved), idOf(saved) !== (toShow?.id ?? shownId), idOf(saved) !== openId].filter(Boolean).length;
+            [
+                isDemo(saved),
+                !saved.boardIds.includes(boardId),
+                idOf(saved) !== (toShow?.id ?? shownId),
+                idOf(saved) !== openId,
+            ].filter(Boolean).length;
         // It may have been finished on another of the club's boards.
         const isUnfinished = ({ id, stage, updatedAt }: Game): boolean =>
             stage !== 'final' && !(results[id]?.game.stage === 'final' && results[id].game.updatedAt > updatedAt);

@@ -2,6 +2,7 @@ import { type ReactNode, useMemo, useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { capitalised } from '../../core/game/describe';
 import { entryChoices } from '../../core/game/entryChoices';
 import type { Game } from '../../core/game/game';
 import { type LogEntry, logEntries } from '../../core/game/logEntries';
@@ -41,7 +42,7 @@ function EntryRow({ game, entry, onPress }: { game: Game; entry: LogEntry; onPre
                 </Label>
             </View>
             <Label size="strong" style={styles.text}>
-                {text.charAt(0).toUpperCase() + text.slice(1)}
+                {capitalised(text)}
             </Label>
             {score && (
                 <Label size="note" tone="quiet" style={DIGITS}>

@@ -71,7 +71,7 @@ function ModeTile({ mode, onPress }: { mode: Mode; onPress(): void }): ReactNode
 
 /** Why the picture of the board is dark, or may be out of date. */
 function selectCaption({ link: { phase, status } }: RootState): string | null {
-    if (phase !== 'connected' || !status) return status ? 'As it was last seen' : 'What the board shows is not known';
+    if (phase !== 'connected' || !status) return status ? 'As it was last seen' : 'Not connected';
     if (!status.power) return 'The display is off';
     return status.slide.kind === 'blank' ? 'Nothing on the board' : null;
 }
@@ -154,7 +154,13 @@ export function HomeScreen({ navigation }: ScreenProps<'Home'>): ReactNode {
 const styles = StyleSheet.create({
     fill: { flex: 1 },
     picture: { justifyContent: 'center' },
-    blank: { position: 'absolute', alignSelf: 'center', paddingHorizontal: SPACE.sm, backgroundColor: FIXED.panel },
+    blank: {
+        position: 'absolute',
+        alignSelf: 'center',
+        paddingHorizontal: SPACE.sm,
+        borderRadius: RADIUS.control,
+        backgroundColor: FIXED.panel,
+    },
     board: { alignItems: 'center' },
     modes: { gap: SPACE.sm },
     tile: { flexDirection: 'row', gap: SPACE.lg, minHeight: 88, padding: SPACE.lg, borderRadius: RADIUS.tile },

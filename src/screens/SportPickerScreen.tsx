@@ -2,14 +2,15 @@ import { useIsFocused } from '@react-navigation/native';
 import { type ReactNode, useState } from 'react';
 
 import type { Game } from '../../core/game/game';
+import { scoreInWords } from '../../core/game/result';
 import type { SportKey } from '../../core/game/sports/sport';
 import { resumeGame } from '../../redux/game/gameActions';
-import { selectIsDemoGame, selectUnfinishedGames } from '../../redux/game/selectors';
+import { selectGamePlace, selectUnfinishedGames } from '../../redux/game/selectors';
 import { useAppSelector, useAppStore } from '../../redux/hooks';
 import { selectAsksForFormat, selectFormats, selectUsualFormat } from '../../redux/library/formatsSlice';
 import { FixturesRow, NextFixture } from '../components/Fixtures/NextFixture';
 import { FormatChooser } from '../components/Formats/FormatChooser';
-import { describeFormat, describeOccasion, describeScore } from '../components/Games/describeGame';
+import { describeFormat, describeOccasion } from '../components/Games/describeGame';
 import { SportGrid } from '../components/Games/SportGrid';
 import { sportIcon } from '../components/Games/sportIcons';
 import { useDeleteGame } from '../components/Games/useDeleteGame';
@@ -30,7 +31,7 @@ function Picker({ navigation }: ScreenProps<'SportPicker'>): ReactNode {
     const [latest, ...others] = useAppSelector(selectUnfinishedGames);
     const makeRoom = useMakeRoom();
     const occasion = (game: Game): string =>
-        (selectIsDemoGame(store.getState(), game.id) ? 'Demo · ' : '') + describeOccasion(game);
+        [selectGamePlace(store.getState(), game.id), describeOccasion(game)].filter(Boolean).join(' · ');
     const resume = async (id: string): Promise<void> => {
         if (!(await makeRoom(id))) return;
         store.dispatch(resumeGame(id));
@@ -52,8 +53,8 @@ function Picker({ navigation }: ScreenProps<'SportPicker'>): ReactNode {
         <>
             {latest && (
                 <Card>
-                    <Label size="heading">{describeScore(latest)}</Label>
-                    <Label size="note" tone="quiet">
+                    <Label size="heading">{scoreInWords(latest)}</Label>
+                    <Label size="note" tone="quiet" testID="resume-detail">
                         {occasion(latest)}
                     </Label>
                     <Button
@@ -81,7 +82,7 @@ function Picker({ navigation }: ScreenProps<'SportPicker'>): ReactNode {
                         <Row
                             key={game.id}
                             lead={sportIcon(game.sportKey)}
-                            title={describeScore(game)}
+                            title={scoreInWords(game)}
                             detail={occasion(game)}
                             testID="resume-other"
                             onPress={() => resume(game.id)}

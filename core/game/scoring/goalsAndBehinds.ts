@@ -14,6 +14,7 @@ const line = (game: Game, side: Side, upTo?: number): string =>
 export const goalsAndBehinds: ScoringModel = {
     ...points,
     unit: 'behind',
+    goalPoints: GOAL_POINTS,
     score: (game, side) => countIn(game, side, 'goals') * GOAL_POINTS + countIn(game, side, 'points'),
     detail: (game, side) => line(game, side),
     periodEntry: line,

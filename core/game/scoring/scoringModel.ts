@@ -21,6 +21,8 @@ export interface Result {
 export interface ScoringModel {
     /** What plus and minus count. */
     unit: string;
+    /** What a goal is worth, where goals are counted apart from the `unit` and have keys of their own. */
+    goalPoints?: number;
     /** Changes a count in a period. It never goes below 0, and the same object comes back if nothing changed. */
     add(game: Game, side: Side, count: Count, by: number, period: number): Game;
     /** The spec's `homeScore` or `awayScore`. */

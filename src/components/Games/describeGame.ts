@@ -14,8 +14,6 @@ export function describeFormat({ periods, periodSeconds, innings, sets }: Format
     return `${periods} × ${length}`;
 }
 
-export { scoreInWords as describeScore } from '../../../core/game/result';
-
 export const dayOf = (epochMs: number): string =>
     new Date(epochMs).toLocaleDateString(undefined, { day: 'numeric', month: 'short', year: 'numeric' });
 

@@ -1,10 +1,10 @@
 import type { Game } from '../../../core/game/game';
+import { scoreInWords } from '../../../core/game/result';
+import { RESTORE_DAYS } from '../../../core/library/recentlyDeleted';
 import { deleteGame } from '../../../redux/game/gameActions';
 import { selectIsDemoGame } from '../../../redux/game/selectors';
 import { useAppStore } from '../../../redux/hooks';
 import { confirm } from '../Kit/confirm';
-
-import { describeScore } from './describeGame';
 
 /** Deletes a game, after asking. */
 export function useDeleteGame(): (game: Game) => Promise<void> {
@@ -12,9 +12,9 @@ export function useDeleteGame(): (game: Game) => Promise<void> {
     return async (game) => {
         const isResult = game.stage === 'final' && !selectIsDemoGame(getState(), game.id);
         const outcome = isResult
-            ? 'It goes from every phone, and can be restored for 30 days.'
+            ? `It goes from every phone, and can be restored for ${RESTORE_DAYS} days.`
             : 'This can’t be undone.';
-        const text = `${describeScore(game)}. ${outcome}`;
+        const text = `${scoreInWords(game)}. ${outcome}`;
         if (await confirm({ title: 'Delete this game?', text, yes: 'Delete', danger: true }))
             dispatch(deleteGame(game.id));
     };

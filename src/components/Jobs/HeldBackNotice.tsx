@@ -1,12 +1,13 @@
 import { type ReactNode, useState } from 'react';
 
+import { capitalised } from '../../../core/game/describe';
 import { gameOf } from '../../../core/game/log';
 import { jobOf } from '../../../core/game/moves';
+import { scoreInWords } from '../../../core/game/result';
 import { settleHeldBack } from '../../../redux/game/jobActions';
 import { selectGameWithHeldBack } from '../../../redux/game/jobs';
 import { idOf, type SavedGame } from '../../../redux/game/savedGames';
 import { useAppDispatch, useAppSelector } from '../../../redux/hooks';
-import { describeScore } from '../Games/describeGame';
 import { Button } from '../Kit/Button';
 import { Dialog } from '../Kit/Dialog';
 import { Label } from '../Kit/Label';
@@ -36,13 +37,13 @@ function HeldBackDialog({ game, onClose }: { game: SavedGame; onClose(): void })
         <Dialog title="Add these to the game?" action={add} cancelLabel="Later" onClose={onClose}>
             <Label>
                 Another phone took over before these reached the board, and may have entered them too. Without them it
-                is {describeScore(gameOf(game.log))}.
+                is {scoreInWords(gameOf(game.log))}.
             </Label>
             <Button kind="danger" label="Discard all" testID="held-discard" onPress={() => settle([])} />
             {game.heldBack.map(({ move: { id, at }, label }) => (
                 <ToggleRow
                     key={id}
-                    label={label.charAt(0).toUpperCase() + label.slice(1)}
+                    label={capitalised(label)}
                     detail={timeOfDay(at)}
                     testID="held-move"
                     value={chosen.includes(id)}

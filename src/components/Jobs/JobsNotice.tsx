@@ -6,14 +6,14 @@ import { shallowEqual } from 'react-redux';
 import { jobsOf } from '../../../core/game/keys';
 import { gameOf } from '../../../core/game/log';
 import type { Job } from '../../../core/game/moves';
+import { scoreInWords } from '../../../core/game/result';
 import { joinGame } from '../../../redux/game/jobActions';
 import { jobsIn, selectLiveGame } from '../../../redux/game/jobs';
 import { selectOpenGame } from '../../../redux/game/selectors';
 import { useAppDispatch, useAppSelector } from '../../../redux/hooks';
 import type { RootState } from '../../../redux/state';
 import { useRoutes } from '../../routes';
-import { FIXED, RADIUS, SPACE, useTheme } from '../../theme';
-import { describeScore } from '../Games/describeGame';
+import { FIXED, RADIUS, SPACE, TOUCH, useTheme } from '../../theme';
 import { AlertText } from '../Kit/AlertText';
 import { Label } from '../Kit/Label';
 import { Tap } from '../Kit/Tap';
@@ -37,13 +37,12 @@ function selectOffer(state: RootState, isScoring: boolean) {
         id: game.id,
         others: others.join(),
         isBusy: held.length === 0,
-        // The scoring screen shows the score already.
-        score: isScoring && saved === open ? '' : `: ${describeScore(game)}`,
+        score: isScoring ? '' : scoreInWords(game),
         isConnected,
     };
 }
 
-/** Offers the jobs that other phones hold: as "Board busy" to a phone with none, and as one quiet row to an official. */
+/** Offers the jobs that other phones hold: as "Board busy" to a phone with none, and quietly to an official. On the scoring screen it is one row. */
 export function JobsNotice({ isScoring = false }: { isScoring?: boolean }): ReactNode {
     const dispatch = useAppDispatch();
     const routes = useRoutes();
@@ -68,7 +67,7 @@ export function JobsNotice({ isScoring = false }: { isScoring?: boolean }): Reac
                 onPress={() => take(jobs)}
             >
                 <Label
-                    size="note"
+                    size={isScoring ? 'small' : 'note'}
                     colour={isMain ? ground : theme.text}
                     maxFontSizeMultiplier={1.2}
                     style={styles.name}
@@ -80,16 +79,21 @@ export function JobsNotice({ isScoring = false }: { isScoring?: boolean }): Reac
     };
     return (
         <View style={[styles.notice, { backgroundColor: ground }]}>
-            {offer.isBusy && (
+            {!isScoring && (
                 <Label size="note" colour={ink} testID="busy-banner" maxFontSizeMultiplier={1.3} style={styles.text}>
-                    <AlertText>Board busy</AlertText>
-                    {offer.score}. Take one job, or all.
+                    <AlertText>Board busy</AlertText>: {offer.score}. Take one job, or all.
                 </Label>
             )}
-            <View style={styles.row}>
-                {!offer.isBusy && (
-                    <Label size="note" colour={ink} maxFontSizeMultiplier={1.2} style={styles.lead}>
-                        Also take
+            <View style={[styles.row, isScoring && { height: TOUCH }]}>
+                {isScoring && (
+                    <Label
+                        size="small"
+                        colour={ink}
+                        testID={offer.isBusy ? 'busy-banner' : undefined}
+                        maxFontSizeMultiplier={1}
+                        style={styles.lead}
+                    >
+                        {offer.isBusy ? <AlertText>{'Board busy.\nTake:'}</AlertText> : 'Also take'}
                     </Label>
                 )}
                 {(offer.others.split(',') as Job[]).map((job) =>
@@ -105,7 +109,7 @@ const styles = StyleSheet.create({
     notice: { borderRadius: RADIUS.control, overflow: 'hidden' },
     text: { fontWeight: '600', paddingHorizontal: SPACE.md, paddingTop: SPACE.sm, paddingBottom: SPACE.xs },
     row: { flexDirection: 'row', alignItems: 'center' },
-    lead: { fontWeight: '600', paddingHorizontal: SPACE.md },
+    lead: { flexShrink: 1, paddingLeft: SPACE.sm, paddingRight: SPACE.xs },
     button: {
         flexGrow: 1,
         flexShrink: 1,

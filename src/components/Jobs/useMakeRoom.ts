@@ -1,9 +1,9 @@
 import { gameOf } from '../../../core/game/log';
+import { scoreInWords } from '../../../core/game/result';
 import { takeJobs } from '../../../redux/game/jobActions';
 import { selectIsShared, selectLiveGame } from '../../../redux/game/jobs';
 import { idOf } from '../../../redux/game/savedGames';
 import { useAppStore } from '../../../redux/hooks';
-import { describeScore } from '../Games/describeGame';
 import { confirm } from '../Kit/confirm';
 
 /**
@@ -21,7 +21,7 @@ export function useMakeRoom(): (id?: string) => Promise<boolean> {
         if (!live || live === wanted || !(isShared || isResult)) return true;
         const isAgreed = await confirm({
             title: isShared ? 'Board busy' : 'A game is on the board',
-            text: `${isShared ? 'Another phone is' : 'You are'} scoring ${describeScore(gameOf(live.log))}. That game will be put aside, with its clock stopped.`,
+            text: `${isShared ? 'Another phone is' : 'You are'} scoring ${scoreInWords(gameOf(live.log))}. That game will be put aside, with its clock stopped.`,
             yes: 'Put it aside',
             danger: true,
         });

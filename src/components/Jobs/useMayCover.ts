@@ -1,7 +1,7 @@
 import { gameOf } from '../../../core/game/log';
+import { scoreInWords } from '../../../core/game/result';
 import { selectIsBusy, selectLiveGame } from '../../../redux/game/jobs';
 import { useAppStore } from '../../../redux/hooks';
-import { describeScore } from '../Games/describeGame';
 import { confirm } from '../Kit/confirm';
 
 /**
@@ -13,7 +13,7 @@ export function useMayCover(): (yes: string, cover: () => void) => void {
     return (yes, cover) => {
         const live = selectLiveGame(store.getState());
         if (!live || !selectIsBusy(store.getState())) return cover();
-        const text = `Another phone is scoring ${describeScore(gameOf(live.log))}. This hides that game from the crowd.`;
+        const text = `Another phone is scoring ${scoreInWords(gameOf(live.log))}. This hides that game from the crowd.`;
         void confirm({ title: 'Cover the scores?', text, yes }).then((isAgreed) => isAgreed && cover());
     };
 }

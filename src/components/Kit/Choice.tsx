@@ -1,10 +1,11 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { inkOn } from '../../../core/draw/colour';
 import { RADIUS, SPACE, useTheme } from '../../theme';
 
 import { Label } from './Label';
+import { Labelled } from './Labelled';
 import { Line } from './Line';
 import { Tap } from './Tap';
 
@@ -21,10 +22,7 @@ interface ChoiceProps<Value> {
 export function Choice<Value>({ label, options, value, onChange, testID }: ChoiceProps<Value>): ReactNode {
     const theme = useTheme();
     return (
-        <View style={styles.group}>
-            <Label size="small" tone="quiet">
-                {label}
-            </Label>
+        <Labelled label={label}>
             <Line wrap role="radiogroup" aria-label={label}>
                 {options.map((option) => {
                     const isChosen = option.value === value;
@@ -45,11 +43,10 @@ export function Choice<Value>({ label, options, value, onChange, testID }: Choic
                     );
                 })}
             </Line>
-        </View>
+        </Labelled>
     );
 }
 
 const styles = StyleSheet.create({
-    group: { gap: SPACE.xs },
     option: { flexGrow: 1, paddingHorizontal: SPACE.sm, borderRadius: RADIUS.control },
 });

@@ -4,10 +4,10 @@ import { StyleSheet, View } from 'react-native';
 import { inkOn, RED_LEVELS } from '../../../core/draw/colour';
 import { selectPanel } from '../../../redux/board/boardsSlice';
 import { useAppSelector } from '../../../redux/hooks';
-import { SPACE, useTheme } from '../../theme';
+import { useTheme } from '../../theme';
 
 import { Icon } from './Icon';
-import { Label } from './Label';
+import { Labelled } from './Labelled';
 import { Tap } from './Tap';
 
 /** Names by colour. */
@@ -62,10 +62,7 @@ export function ColourPicker({
         ([colour]) => colour !== except && only(colour),
     );
     return (
-        <View style={styles.group}>
-            <Label size="small" tone="quiet">
-                {label}
-            </Label>
+        <Labelled label={label}>
             <View role="radiogroup" aria-label={label} style={styles.swatches}>
                 {swatches.map(([colour, name]) => (
                     <Tap
@@ -82,12 +79,11 @@ export function ColourPicker({
                     </Tap>
                 ))}
             </View>
-        </View>
+        </Labelled>
     );
 }
 
 const styles = StyleSheet.create({
-    group: { gap: SPACE.xs },
     swatches: { flexDirection: 'row', flexWrap: 'wrap' },
     swatch: { width: 40, height: 40, borderRadius: 20, borderWidth: 1, alignItems: 'center', justifyContent: 'center' },
 });

@@ -8,22 +8,23 @@ import { Label } from './Label';
 interface LabelledProps {
     label: string;
     error?: string;
+    hint?: string;
     /** Shares a row equally with its neighbours. */
     grow?: boolean;
     children: ReactNode;
 }
 
-/** A control with its label above and its error below. */
-export function Labelled({ label, error, grow, children }: LabelledProps): ReactNode {
+/** A control with its label above and its error or hint below. */
+export function Labelled({ label, error, hint, grow, children }: LabelledProps): ReactNode {
     return (
         <View style={[styles.field, grow && styles.grow]}>
             <Label size="small" tone="quiet">
                 {label}
             </Label>
             {children}
-            {!!error && (
-                <Label size="note" tone="danger" role="alert">
-                    {error}
+            {!!(error ?? hint) && (
+                <Label size="note" tone={error ? 'danger' : 'quiet'} role={error ? 'alert' : undefined}>
+                    {error ?? hint}
                 </Label>
             )}
         </View>

@@ -1,9 +1,10 @@
-import type { ReactNode } from 'react';
+import { createContext, type ReactNode, use } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { FIXED, RADIUS, SPACE, TOUCH, useTheme } from '../../theme';
 
 import { AlertText } from './AlertText';
+import { confirm } from './confirm';
 import { Icon, type IconName } from './Icon';
 import { Label } from './Label';
 import { Tap } from './Tap';
@@ -19,14 +20,36 @@ export interface NoticeProps {
     testID?: string;
 }
 
+/** The width of a banner that cannot grow, and is one key high. It is `null` where banners are as high as their words. */
+export const FixedBannerWidth = createContext<number | null>(null);
+
+/** About how wide a bold letter of a note is, and how much of a banner its icon and margins take. */
+const LETTER_WIDTH = 9;
+const ICON_ROOM = 46;
+
 /** A banner that says how things stand, with the one thing to do about it. */
 export function Notice({ icon, text, ticking, calm, action, testID }: NoticeProps): ReactNode {
     const theme = useTheme();
     const [ground, ink] = calm ? [theme.control, theme.text] : [FIXED.notice, FIXED.panel];
+    const width = use(FixedBannerWidth);
+    const lineLetters = ((width ?? Infinity) - ICON_ROOM) / LETTER_WIDTH - (action ? action.label.length + 3 : 0);
+    const isLong = text.length + (ticking?.length ?? 0) > 2 * lineLetters;
+    const fitted = width !== null && {
+        numberOfLines: isLong ? 3 : 2,
+        adjustsFontSizeToFit: true,
+        onPress: isLong ? () => void confirm({ title: 'In full', text }) : undefined,
+    };
     return (
-        <View style={[styles.notice, { backgroundColor: ground }]}>
+        <View style={[styles.notice, fitted && styles.fixed, { backgroundColor: ground }]}>
             <Icon name={icon} size={22} colour={ink} />
-            <Label size="note" colour={ink} testID={testID} maxFontSizeMultiplier={1.3} style={styles.text}>
+            <Label
+                size={isLong ? 'small' : 'note'}
+                colour={ink}
+                testID={testID}
+                maxFontSizeMultiplier={1.3}
+                style={[styles.text, !fitted && styles.padded]}
+                {...fitted}
+            >
                 <AlertText aria-live={calm ? 'polite' : undefined}>{text}</AlertText>
                 {ticking}
             </Label>
@@ -55,7 +78,9 @@ const styles = StyleSheet.create({
         borderRadius: RADIUS.control,
         overflow: 'hidden',
     },
-    text: { flex: 1, fontWeight: '600', paddingVertical: SPACE.xs, paddingRight: SPACE.xs },
+    fixed: { height: TOUCH },
+    text: { flex: 1, fontWeight: '600', paddingRight: SPACE.xs },
+    padded: { paddingVertical: SPACE.xs },
     action: { alignSelf: 'stretch', paddingHorizontal: SPACE.md, borderWidth: SPACE.xs, borderRadius: RADIUS.control },
     bold: { fontWeight: '700' },
 });

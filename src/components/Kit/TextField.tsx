@@ -1,11 +1,11 @@
 import { type ReactNode, type Ref, use } from 'react';
 import { type Control, type FieldPath, type FieldValues, useController } from 'react-hook-form';
-import { type FocusEvent, Platform, StyleSheet, TextInput, type TextInputProps, View } from 'react-native';
+import { type FocusEvent, Platform, StyleSheet, TextInput, type TextInputProps } from 'react-native';
 
 import { RADIUS, SPACE, TOUCH, TYPE, useTheme } from '../../theme';
 
 import { DialogContext } from './dialogContext';
-import { Label } from './Label';
+import { Labelled } from './Labelled';
 
 interface TextFieldProps extends TextInputProps {
     label: string;
@@ -30,10 +30,7 @@ export function TextField({ label, error, hint, grow, style, ...input }: TextFie
     const selectAll = ({ currentTarget }: FocusEvent): void =>
         (currentTarget as TextInput).setSelection(0, input.value?.length ?? 0);
     return (
-        <View style={[styles.field, grow && styles.grow]}>
-            <Label size="small" tone="quiet">
-                {label}
-            </Label>
+        <Labelled label={label} error={error} hint={hint} grow={grow}>
             <TextInput
                 // A field that waits for the keyboard is attached again when that is ready.
                 key={isWaiting ? 'waiting' : 'ready'}
@@ -46,12 +43,7 @@ export function TextField({ label, error, hint, grow, style, ...input }: TextFie
                 {...input}
                 autoFocus={input.autoFocus && !isWaiting}
             />
-            {!!(error ?? hint) && (
-                <Label size="note" tone={error ? 'danger' : 'quiet'} role={error ? 'alert' : undefined}>
-                    {error ?? hint}
-                </Label>
-            )}
-        </View>
+        </Labelled>
     );
 }
 
@@ -90,8 +82,6 @@ export const NUMERIC = {
 } satisfies TextInputProps;
 
 const styles = StyleSheet.create({
-    field: { gap: SPACE.xs },
-    grow: { flex: 1 },
     input: {
         ...TYPE.body,
         minHeight: TOUCH,

@@ -26,8 +26,9 @@ export function PeriodStepper(): ReactNode {
     const stage = useGame((game, now) => ({
         name: stageName(game).long,
         hasPrevious: previousKey(game, now).action !== null,
-        // On a decided match the arrow does nothing, and the banner beneath it offers Finish.
         hasNext: game.stage !== 'final',
+        // The arrow then does nothing, and the banner beneath it offers Finish.
+        isDecided: nextKey(game, now).action === null,
         // Nothing moves on by itself, so the arrow stands out when it is the thing to tap.
         isDue: game.stage === 'period' && scoringOf(game).outcome(game) === 'period',
     }));
@@ -64,7 +65,7 @@ export function PeriodStepper(): ReactNode {
                 <Icon
                     name={stage.isDue ? 'arrow-circle-right' : 'chevron-right'}
                     size={26}
-                    tone={stage.isDue ? 'go' : 'accent'}
+                    tone={stage.isDecided ? 'quiet' : stage.isDue ? 'go' : 'accent'}
                 />
             </Touchable>
         </View>

@@ -2,11 +2,12 @@ import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { contrastRatio, inkOn, mixed } from '../../../core/draw/colour';
+import { capitalised } from '../../../core/game/describe';
 import type { Side } from '../../../core/game/game';
 import { scoringOf } from '../../../core/game/scoring';
-import { GOAL_POINTS } from '../../../core/game/scoring/goalsAndBehinds';
+import { setWinner } from '../../../core/game/scoring/sets';
 import { shootoutWinner } from '../../../core/game/shootout';
-import { quickScores, SPORTS } from '../../../core/game/sports/sport';
+import { quickScores } from '../../../core/game/sports/sport';
 import { cardsOf } from '../../../core/game/suspensions';
 
 import { useConsole } from './console';
@@ -66,52 +67,70 @@ function ShootoutKeys({ side, name, colour }: KeysProps): ReactNode {
     );
 }
 
+function GoalKeys({ side, name, colour, points }: KeysProps & { points: number }): ReactNode {
+    const play = usePlay();
+    const { add, other } = keyColours(colour);
+    const goals = (by: number) => () => play({ type: 'count', side, count: 'goals', by }, points);
+    return (
+        <TileRow size="main">
+            <Key
+                job="score"
+                face={`−${points}`}
+                faceSize={26}
+                colour={other}
+                label={`${name}: take off a goal`}
+                testID={`${side}-goal-minus`}
+                onPress={goals(-1)}
+            />
+            <Key
+                job="score"
+                grow={1.6}
+                face={`+${points}`}
+                faceSize={26}
+                caption="Goal"
+                colour={add}
+                label={`${name}: add a goal`}
+                testID={`${side}-add-${points}`}
+                onPress={goals(1)}
+            />
+        </TileRow>
+    );
+}
+
 /** A side's keys, as its sport and format have them. They do not redraw when the score changes. */
 export const ScoreKeys = memo(function ScoreKeys({ side, name, colour }: KeysProps): ReactNode {
     const play = usePlay();
     const { jobs } = useConsole();
-    const game = useGame(({ sportKey, format, stage }) => ({ sportKey, format, isShootout: stage === 'shootout' }));
+    const game = useGame((each) => ({
+        sportKey: each.sportKey,
+        format: each.format,
+        isShootout: each.stage === 'shootout',
+        isSetOver: each.format.sets !== undefined && setWinner(each) !== undefined,
+    }));
     if (!game) return null;
     if (game.isShootout) return <ShootoutKeys side={side} name={name} colour={colour} />;
 
-    const { sportKey, format } = game;
-    const { unit } = scoringOf(game);
+    const { sportKey, format, isSetOver } = game;
+    const { unit, goalPoints } = scoringOf(game);
     const quick = quickScores(sportKey, format);
     const { add, other } = keyColours(colour);
-    const hasGoals = SPORTS[sportKey].scoring === 'goalsAndBehinds';
+    const hasGoals = goalPoints !== undefined;
     // Where a sport has other ways to score, plus and minus are for corrections, and take less room.
     const isMain = (quick.length === 0 || format.twoPointShot) && !format.innings;
     const signSize = hasGoals ? 26 : isMain ? 56 : 36;
     // Sets have their timeouts in the clock's row, and a scorer with no other job has none to call.
     const hasTimeout = format.timeouts?.on && !format.sets && jobs.join() !== 'score';
-    const goals = (by: number) => () => play({ type: 'count', side, count: 'goals', by }, GOAL_POINTS);
     const points = (by: number) => () => play({ type: 'points', side, points: by }, by);
+    const plus = {
+        face: hasGoals ? '+1' : '+',
+        faceSize: signSize,
+        caption: hasGoals ? capitalised(unit) : undefined,
+        colour: add,
+        label: `${name}: add a ${unit}`,
+    };
     return (
         <>
-            {hasGoals && (
-                <TileRow size="main">
-                    <Key
-                        job="score"
-                        face={`−${GOAL_POINTS}`}
-                        faceSize={26}
-                        colour={other}
-                        label={`${name}: take off a goal`}
-                        testID={`${side}-goal-minus`}
-                        onPress={goals(-1)}
-                    />
-                    <Key
-                        job="score"
-                        grow={1.6}
-                        face={`+${GOAL_POINTS}`}
-                        faceSize={26}
-                        caption="Goal"
-                        colour={add}
-                        label={`${name}: add a goal`}
-                        testID={`${side}-add-${GOAL_POINTS}`}
-                        onPress={goals(1)}
-                    />
-                </TileRow>
-            )}
+            {goalPoints !== undefined && <GoalKeys side={side} name={name} colour={colour} points={goalPoints} />}
             {inRows(quick).map((row, index) => (
                 <TileRow key={index} size="quick">
                     {row.map((score) => (
@@ -142,11 +161,9 @@ export const ScoreKeys = memo(function ScoreKeys({ side, name, colour }: KeysPro
                 <Key
                     job="score"
                     grow={1.6}
-                    face={hasGoals ? '+1' : '+'}
-                    faceSize={signSize}
-                    caption={hasGoals ? 'Behind' : undefined}
-                    colour={add}
-                    label={`${name}: add a ${unit}`}
+                    {...(isSetOver
+                        ? { caption: 'Set over', captionSize: 15, colour, label: `${name}: the set is over` }
+                        : plus)}
                     testID={`${side}-plus`}
                     faceID={quick.some((score) => score.points === 1) ? undefined : `${side}-add-1`}
                     onPress={points(1)}

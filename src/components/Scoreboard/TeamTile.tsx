@@ -28,7 +28,7 @@ function secondLine(game: Game, side: Side): string {
         return holderOf(game) === side ? `Batting · ${detail}` : `${detail} overs`;
     }
     if (game.format.sets) return `Sets won: ${scoring.result(game, side)}`;
-    return scoring.unit === 'behind' ? detail : '';
+    return scoring.goalPoints ? detail : '';
 }
 
 const SECOND_LINE = 24;

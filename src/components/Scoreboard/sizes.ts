@@ -1,7 +1,8 @@
 /** How the scoring screen shares out its room. It follows from the format alone, so no key moves during a game. */
 import { clamp } from '../../../core/fields';
 import type { Game } from '../../../core/game/game';
-import { type QuickScore, quickScores, SPORTS } from '../../../core/game/sports/sport';
+import { scoringOf } from '../../../core/game/scoring';
+import { type QuickScore, quickScores } from '../../../core/game/sports/sport';
 import { cardsOf } from '../../../core/game/suspensions';
 import { TOUCH } from '../../theme';
 
@@ -25,8 +26,8 @@ export const TIMEKEEPER_ROWS = 8;
 /** The rows of controls that a lone scorekeeper has on an upright screen. */
 export function rowCount(game: Pick<Game, 'sportKey' | 'format'>): number {
     const { shot, fouls, timeouts, sets, innings } = game.format;
-    const hasGoals = SPORTS[game.sportKey].scoring === 'goalsAndBehinds';
-    const single = [shot?.on, hasGoals, fouls?.on || (timeouts?.on && !sets), cardsOf(game).length > 0];
+    const { goalPoints } = scoringOf(game);
+    const single = [shot?.on, goalPoints, fouls?.on || (timeouts?.on && !sets), cardsOf(game).length > 0];
     const quick = inRows(quickScores(game.sportKey, game.format)).length;
     // Cricket has three rows of balls, and the overs under each score.
     return ROWS_OF_EVERY_SPORT + single.filter(Boolean).length + quick + (innings ? 3.5 : 0);

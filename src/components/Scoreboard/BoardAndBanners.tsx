@@ -1,0 +1,90 @@
+import { type ReactNode, useEffect, useRef, useState } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
+
+import { RADIUS, TOUCH, useTheme } from '../../theme';
+import { ClockCheckNotice } from '../Jobs/ClockCheckNotice';
+import { JobsNotice } from '../Jobs/JobsNotice';
+import { Icon } from '../Kit/Icon';
+import { Label, TIGHT } from '../Kit/Label';
+import { FixedBannerWidth } from '../Kit/Notice';
+import { Touchable } from '../Kit/Touchable';
+import { LayoutNotice } from '../Layouts/LayoutNotice';
+import { LinkNotices } from '../Link/LinkNotices';
+import { BoardPreview } from '../Panel/BoardPreview';
+
+import { GameNotice } from './GameNotice';
+import { SceneNotice } from './SceneNotice';
+import { GAP } from './sizes';
+
+const BANNER_GAP = GAP / 2;
+/** From the top of one banner to the top of the next. */
+const PITCH = TOUCH + BANNER_GAP;
+
+/** The most urgent is first. */
+const BANNERS = (
+    <>
+        <LinkNotices />
+        <ClockCheckNotice />
+        <SceneNotice />
+        <GameNotice />
+        <LayoutNotice />
+        <JobsNotice isScoring />
+    </>
+);
+
+/**
+ * The board's picture, and the banners, which take their room from it so that no key moves under a thumb. As many show as
+ * fit whole, and a key beside them steps through the rest. With no `height` it fills its column.
+ */
+export function BoardAndBanners({ height }: { height?: number }): ReactNode {
+    const theme = useTheme();
+    const list = useRef<ScrollView>(null);
+    const [room, setRoom] = useState({ width: 360, height: TOUCH });
+    const [{ count, first }, setBanners] = useState({ count: 0, first: 0 });
+    const fitting = Math.max(1, Math.floor(((height ?? room.height) + BANNER_GAP) / PITCH));
+    const hidden = count - fitting;
+    useEffect(() => list.current?.scrollTo({ y: first * PITCH, animated: false }), [first, count]);
+    return (
+        <View
+            style={[styles.room, height ? { height } : styles.fill]}
+            onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout)}
+        >
+            <BoardPreview style={styles.picture} />
+            <View style={styles.row}>
+                <ScrollView
+                    ref={list}
+                    scrollEnabled={false}
+                    showsVerticalScrollIndicator={false}
+                    style={{ maxHeight: fitting * PITCH - BANNER_GAP }}
+                    contentContainerStyle={styles.banners}
+                    onContentSizeChange={(_, all) => setBanners({ count: Math.round(all / PITCH), first: 0 })}
+                >
+                    <FixedBannerWidth value={room.width - (hidden > 0 ? PITCH : 0)}>{BANNERS}</FixedBannerWidth>
+                </ScrollView>
+                {hidden > 0 && (
+                    <Touchable
+                        label={`Show ${hidden} more of ${count} notices`}
+                        testID="more-banners"
+                        style={[styles.more, { backgroundColor: theme.control }]}
+                        onPress={() => setBanners({ count, first: first < hidden ? first + 1 : 0 })}
+                    >
+                        <Icon name={first < hidden ? 'expand-more' : 'expand-less'} size={22} />
+                        <Label size="small" {...TIGHT} style={styles.moreWords}>
+                            {hidden} more
+                        </Label>
+                    </Touchable>
+                )}
+            </View>
+        </View>
+    );
+}
+
+const styles = StyleSheet.create({
+    room: { minHeight: TOUCH, justifyContent: 'flex-end' },
+    fill: { flex: 1 },
+    picture: { flex: 1, minHeight: 1 },
+    row: { flexDirection: 'row', gap: BANNER_GAP },
+    banners: { gap: BANNER_GAP },
+    more: { width: TOUCH, borderRadius: RADIUS.control },
+    moreWords: { fontSize: 11 },
+});
