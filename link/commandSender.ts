@@ -78,7 +78,7 @@ export class CommandSender {
     /** A game that arrived after a message would clear it, and a program has to be there to be started. */
     private async deliver(command: Command): Promise<void> {
         await this.games.flush();
-        if (command.type === 'startProgram') await this.library.whenSent();
+        if (command.type === 'startProgram') await this.library.whenRunnable(command.programId);
         // The user may have cancelled it meanwhile.
         if (this.host.nextCommand()?.id === command.id) await send(this.client, command);
     }

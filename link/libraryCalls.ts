@@ -24,7 +24,9 @@ const IDS_PER_REQUEST = 50;
 
 /** A `BoardClient`'s calls on the board's library. `request` takes a request of any size, and gives its result. */
 export class LibraryCalls {
-    private uploads: Promise<unknown> = Promise.resolve();
+    /** The logos that have been sent since the uploads now under way began, so that two of them never send the same one. */
+    private readonly sent = new Map<string, Promise<unknown>>();
+    private uploads = 0;
 
     constructor(private readonly request: (request: LibraryRequest) => Promise<unknown>) {}
 
@@ -38,23 +40,21 @@ export class LibraryCalls {
         return v.parse(recordsSchema, await this.request({ type: 'readRecords', libraryId, kind, ids: first }));
     }
 
-    /** For records without logos. It does not wait for an upload that is under way. */
+    /** For records without logos. */
     async write(libraryId: string, entries: Entry[]): Promise<void> {
         await this.request({ type: 'writeRecords', libraryId, entries });
     }
 
     /** All or nothing: the logos go first and change no picture, and then the records go in one request. */
-    upload(libraryId: string, entries: Entry[], source: LogoSource): Promise<void> {
-        return this.inTurn(async () => {
-            const ids = [...new Set(entries.flatMap(logoIdsOfEntry))];
-            if (ids.length > 0) await this.sendMissing(ids, source);
-            await this.write(libraryId, entries);
-        });
+    async upload(libraryId: string, entries: Entry[], source: LogoSource): Promise<void> {
+        const ids = [...new Set(entries.flatMap(logoIdsOfEntry))];
+        if (ids.length > 0) await this.sendMissing(ids, source);
+        await this.write(libraryId, entries);
     }
 
     /** Sends the logos that the board's records use and that it does not have. */
     refillLogos(source: LogoSource): Promise<void> {
-        return this.inTurn(() => this.sendMissing(undefined, source));
+        return this.sendMissing(undefined, source);
     }
 
     /** It comes in parts, so that nothing waits long behind it. Null if the board has no such logo. */
@@ -69,19 +69,18 @@ export class LibraryCalls {
 
     /** A logo that this phone does not have is left for one that does. */
     private async sendMissing(ids: string[] | undefined, { loadLogo, onProgress }: LogoSource): Promise<void> {
-        const missing = v.parse(logoIdsSchema, await this.request({ type: 'missingLogos', ids }));
-        for (const [done, id] of missing.entries()) {
-            const logo = await loadLogo(id);
-            if (!logo) continue;
-            onProgress?.(done, missing.length);
-            await this.request({ type: 'writeLogo', id, logo });
+        this.uploads++;
+        try {
+            const missing = v.parse(logoIdsSchema, await this.request({ type: 'missingLogos', ids }));
+            for (const [done, id] of missing.entries()) {
+                const logo = await loadLogo(id);
+                if (!logo) continue;
+                onProgress?.(done, missing.length);
+                if (!this.sent.has(id)) this.sent.set(id, this.request({ type: 'writeLogo', id, logo }));
+                await this.sent.get(id);
+            }
+        } finally {
+            if (--this.uploads === 0) this.sent.clear();
         }
-    }
-
-    /** Two uploads at once would send the same logos twice. */
-    private inTurn(upload: () => Promise<void>): Promise<void> {
-        const done = this.uploads.then(upload);
-        this.uploads = done.catch(() => undefined);
-        return done;
     }
 }

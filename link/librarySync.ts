@@ -1,7 +1,7 @@
 import { bucketOf, bucketsOf, digestOf, tagOf } from '../core/library/digest';
 import type { Entry } from '../core/library/entry';
 import { type Kind, KIND_NAMES } from '../core/library/kinds';
-import { type Library, logoIdsOfLibrary } from '../core/library/library';
+import { type Library, logoIdsOfLibrary, recordOf } from '../core/library/library';
 import type { Logo } from '../core/library/logo';
 import type { Differences, LibraryStatus } from '../core/protocol/libraryRequests';
 import { WIRE_LIMITS } from '../core/protocol/limits';
@@ -52,6 +52,9 @@ export class LibrarySync {
     private transfer: Transfer['phase'] = 'idle';
     private waiters: { resolve(): void; reject(error: Error): void }[] = [];
 
+    private onPulled!: () => void;
+    private readonly firstPull = new Promise<void>((resolve) => (this.onPulled = resolve));
+
     constructor(
         private readonly calls: LibraryCalls,
         private readonly host: LibraryHost,
@@ -82,6 +85,19 @@ export class LibrarySync {
             this.waiters.push({ resolve, reject });
             this.retry();
         });
+    }
+
+    /** Resolves once the board can run this program, which may be long before it has every other ad's logo. */
+    async whenRunnable(programId: string): Promise<void> {
+        const { id, library } = this.host.current();
+        const pages = recordOf(library, 'program', programId)?.pages;
+        // A page of the next sponsor may need any ad.
+        if (!pages || pages.some((page) => page.type === 'ad' && page.adId === null)) return this.whenSent();
+        // Another phone's change to it comes first, so that a conflict is found here and the user is told.
+        await Promise.race([this.firstPull, this.whenSent()]);
+        const { ad, program } = this.copyOf(id);
+        const ads = new Set(pages.flatMap((page) => (page.type === 'ad' && ad[page.adId!]) || []));
+        await this.calls.upload(id, [...ads, program[programId]!], this.host);
     }
 
     end(): void {
@@ -136,6 +152,7 @@ export class LibrarySync {
         const found = this.isInStep ? {} : await this.calls.compare(id, bucketsOf(this.copyOf(id)));
 
         for (const kind of NAMED_KINDS) await this.pull(id, kind, found, () => true);
+        this.onPulled();
         const named = NAMED_KINDS.flatMap((kind) => this.unsent(id, kind, found));
         for (const batch of inBatches(named, WIRE_LIMITS.requestLength / 2)) {
             await this.calls.upload(id, batch, this.logoSource);

@@ -294,3 +294,25 @@ describe('what release 1.0 stored', () => {
         expect(Object.keys(b.state.libraries.byId)).toEqual([a.state.libraries.activeId]);
     });
 });
+
+test('a program starts, and a layout uploads, while other ads’ logos are still on their way', async () => {
+    const { a, relay, shows } = await club();
+    const requests = requestsOf(a);
+    const sent = () => requests.filter(({ type }) => type === 'writeLogo').map(({ id }) => id);
+    relay.delayMs = 40;
+    for (let count = 0; count < 60; count++) saveLogoAd(a, `logo-${count}`);
+    const program = programOf(
+        { ...textPage('Open'), durationSec: 60 },
+        { type: 'ad', adId: 'logo-59', durationSec: 5 },
+    );
+    a.dispatch(programSaved(program));
+    a.dispatch(startProgram(program));
+    await shows('Open');
+    expect(sent()).toContain('logo-59');
+    a.dispatch(layoutSaved(layoutOf(['logo-58'])));
+    expect(await a.dispatch(uploadLayout(layoutOf(['logo-58'])))).toBe(true);
+    expect(sent()).not.toContain('logo-57');
+    relay.delayMs = 0;
+    await inStep(a);
+    expect(sent()).toHaveLength(60);
+});
