@@ -1,4 +1,4 @@
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useRef, useState } from 'react';
 import { Pressable, type StyleProp, StyleSheet, View, type ViewStyle } from 'react-native';
 import { GestureDetector, type PanGesture } from 'react-native-gesture-handler';
 
@@ -24,33 +24,29 @@ interface CanvasProps {
     selectedId: string | null;
     /** Called as a finger goes down on an element. */
     onSelect(id: string): void;
-    /** Called at each pixel of a drag. The box is always inside the board. */
+    /** Called at each pixel of a drag, or for a logo at its end. The box is always inside the board. */
     onChange(element: Element): void;
     /** As `SlideView`'s. */
     style?: StyleProp<ViewStyle>;
 }
 
-interface PartProps extends Pick<CanvasProps, 'onSelect' | 'onChange'> {
+interface PartProps extends Pick<CanvasProps, 'onSelect'> {
     element: Element;
     scale: number;
-    onDragging(isDragging: boolean): void;
+    onMove(element: Element): void;
+    onDrop(): void;
 }
 
-function useGrip(grip: Grip, { element, scale, onSelect, onChange, onDragging }: PartProps): PanGesture {
+function useGrip(grip: Grip, { element, scale, onSelect, onMove, onDrop }: PartProps): PanGesture {
     const panel = useAppSelector(selectPanel);
-    return useDrag(
-        () => {
-            onSelect(element.id);
-            let last = element;
-            return (dx, dy) => {
-                const box = dragged(element, grip, dx / scale, dy / scale, panel);
-                if (isSameBox(box, last)) return;
-                onDragging(true);
-                onChange((last = { ...element, ...box }));
-            };
-        },
-        () => onDragging(false),
-    );
+    return useDrag(() => {
+        onSelect(element.id);
+        let last = element;
+        return (dx, dy) => {
+            const box = dragged(element, grip, dx / scale, dy / scale, panel);
+            if (!isSameBox(box, last)) onMove((last = { ...element, ...box }));
+        };
+    }, onDrop);
 }
 
 function Outline({ isSelected, ...part }: PartProps & { isSelected: boolean }): ReactNode {
@@ -90,11 +86,33 @@ function Handle({ corner, ...part }: PartProps & { corner: Corner }): ReactNode 
     );
 }
 
+/** The element under the finger. A logo's LEDs are not drawn meanwhile, so the editor need not hear of each step. */
+function useMoved(onChange: CanvasProps['onChange']): Pick<PartProps, 'onMove' | 'onDrop'> & { moved?: Element } {
+    const [moved, setMoved] = useState<Element>();
+    // The finger may lift before its last step has been drawn.
+    const untold = useRef<Element>(undefined);
+    return {
+        moved,
+        onMove(element) {
+            setMoved(element);
+            if (element.kind === 'logo') untold.current = element;
+            else onChange(element);
+        },
+        onDrop() {
+            if (untold.current) onChange(untold.current);
+            untold.current = undefined;
+            setMoved(undefined);
+        },
+    };
+}
+
 /** The board's own picture, with elements that are dragged and resized to the pixel. */
-export function Canvas({ slide, elements, selectedId, style, ...rest }: CanvasProps): ReactNode {
+export function Canvas({ slide, elements: placed, selectedId, style, onSelect, onChange }: CanvasProps): ReactNode {
+    const { moved, ...dragEvents } = useMoved(onChange);
+    const elements = placed.map((element) => (element.id === moved?.id ? moved : element));
     const selected = elements.find(({ id }) => id === selectedId);
-    const [isDragging, onDragging] = useState(false);
-    const events = { ...rest, onDragging };
+    const isDragging = moved !== undefined;
+    const events = { onSelect, ...dragEvents };
     const logos = useLogos(logoIdsOf(elements));
     // These stand in for the logos' LEDs during a drag. They are there all along, so that they are ready for it.
     const logoImage = ({ id, imageUri, threshold, x, y, w, h }: Element, scale: number): ReactNode => {

@@ -6,14 +6,15 @@ const ROUNDINGS = [0xffffff, 0xf0f0f0, 0xe0e0e0, 0xc0c0c0];
 
 function runsByColour({ width, height, rgb }: Frame, mask: number): Map<number, string> | null {
     const paths = new Map<number, string>();
-    const colourAt = (pixel: number): number =>
-        (((rgb[pixel * 3] ?? 0) << 16) | ((rgb[pixel * 3 + 1] ?? 0) << 8) | (rgb[pixel * 3 + 2] ?? 0)) & mask;
-    for (let y = 0; y < height; y++) {
-        for (let x = 0, end = 0; x < width; x = end) {
-            const colour = colourAt(y * width + x);
-            do end++;
-            while (end < width && colourAt(y * width + end) === colour);
-            if (colour !== 0) paths.set(colour, `${paths.get(colour) ?? ''}M${x} ${y}.5H${end}`);
+    // A phone has no JIT, so a call for each pixel would cost more than all the rest.
+    for (let y = 0, at = 0; y < height; y++) {
+        let [start, run] = [0, 0];
+        for (let x = 0; x <= width; x++) {
+            const colour = x < width ? ((rgb[at++]! << 16) | (rgb[at++]! << 8) | rgb[at++]!) & mask : 0;
+            if (colour === run) continue;
+            if (run !== 0) paths.set(run, `${paths.get(run) ?? ''}M${start} ${y}.5H${x}`);
+            start = x;
+            run = colour;
         }
         if (paths.size > MOST_COLOURS) return null;
     }

@@ -4,9 +4,9 @@ import type { Frame } from '../../../core/draw/paint';
 
 const HEADER_BYTES = 54;
 
-/** A frame as a BMP's data URI, each LED `zoom` pixels a side. Unlike a PNG, it takes no time to compress. */
+/** A frame as a BMP's data URI, `zoom` times as large. Unlike a PNG, it takes no time to compress. */
 export function frameUri({ width, height, rgb }: Frame, zoom: number): string {
-    const [across, down] = [width * zoom, height * zoom];
+    const [across, down] = [Math.ceil(width * zoom), Math.ceil(height * zoom)];
     const rowBytes = Math.ceil((across * 3) / 4) * 4;
     const file = new Uint8Array(HEADER_BYTES + rowBytes * down);
     const header = new DataView(file.buffer);
@@ -15,14 +15,16 @@ export function frameUri({ width, height, rgb }: Frame, zoom: number): string {
     [file.length, 0, HEADER_BYTES, 40, across, down, 0x18_0001].forEach((field, index) =>
         header.setUint32(2 + index * 4, field, true),
     );
-    for (let y = 0; y < height; y++) {
+    const columns = Array.from({ length: across }, (_, x) => Math.floor(x / zoom) * 3);
+    for (let y = 0; y < down; y++) {
         // Rows run from the bottom up, and each pixel is blue, green, red.
-        const row = HEADER_BYTES + (height - 1 - y) * zoom * rowBytes;
-        for (let x = 0, to = row; x < across; x++) {
-            const from = (y * width + Math.floor(x / zoom)) * 3;
-            for (let channel = 2; channel >= 0; channel--) file[to++] = rgb[from + channel]!;
+        const row = Math.floor(y / zoom) * width * 3;
+        for (let x = 0, to = HEADER_BYTES + (down - 1 - y) * rowBytes; x < across; x++, to += 3) {
+            const from = row + columns[x]!;
+            file[to] = rgb[from + 2]!;
+            file[to + 1] = rgb[from + 1]!;
+            file[to + 2] = rgb[from]!;
         }
-        for (let copy = 1; copy < zoom; copy++) file.copyWithin(row + copy * rowBytes, row, row + rowBytes);
     }
     return `data:image/bmp;base64,${fromByteArray(file)}`;
 }
