@@ -4,10 +4,11 @@ import { validate } from '../../../core/fields';
 import { type Schedule, scheduleSchema } from '../../../core/protocol/board';
 import { useLeaveGuard } from '../../hooks/useLeaveGuard';
 import { Dialog } from '../Kit/Dialog';
-import { Label } from '../Kit/Label';
+import { Labelled } from '../Kit/Labelled';
+import { Line } from '../Kit/Line';
+import { WhenField } from '../Kit/WhenField';
 
 import { LevelSlider } from './LevelSlider';
-import { TimeField } from './TimeField';
 
 export type Entry = Schedule['entries'][number];
 
@@ -34,22 +35,22 @@ export function EntryDialog({ title, entry, scheduleWith, onSave, onClose }: Ent
         onSave(schedule);
         onClose();
     };
-    const problem = wasTried && (time === '' ? 'Enter the hour and the minutes' : error);
+    const problem = !wasTried ? undefined : time === '' ? 'Enter the hour and the minutes' : error;
     return (
         <Dialog title={title} action={{ label: 'Save', testID: 'schedule-save', onPress: save }} onClose={onClose}>
-            <Label size="small" tone="quiet">
-                Every day from
-            </Label>
-            <TimeField label="Every day from" time={time} testID="schedule-time" onChange={setTime} />
-            {!!problem && (
-                <Label size="note" tone="danger" role="alert">
-                    {problem}
-                </Label>
-            )}
-            <Label size="small" tone="quiet">
-                Brightness
-            </Label>
-            <LevelSlider level={level} testID="schedule-level" onChange={setLevel} />
+            <Line>
+                <WhenField
+                    mode="time"
+                    label="Every day from"
+                    value={time}
+                    error={problem}
+                    testID="schedule-time"
+                    onChange={setTime}
+                />
+            </Line>
+            <Labelled label="Brightness">
+                <LevelSlider level={level} testID="schedule-level" onChange={setLevel} />
+            </Labelled>
         </Dialog>
     );
 }

@@ -12,11 +12,11 @@ import { IconButton } from '../Kit/IconButton';
 import { Label } from '../Kit/Label';
 import { hasRoom } from '../Kit/RecordActions';
 import { Row } from '../Kit/Row';
+import { describeTime } from '../Kit/timeOfDay';
 import { ToggleRow } from '../Kit/Toggle';
 
 import { type Entry, EntryDialog } from './EntryDialog';
 import { Receipt } from './Receipt';
-import { describeTime } from './timeOfDay';
 
 const TITLE = 'Brightness schedule';
 

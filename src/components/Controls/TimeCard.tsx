@@ -10,8 +10,8 @@ import { Card } from '../Kit/Card';
 import { confirm } from '../Kit/confirm';
 import { Label } from '../Kit/Label';
 import { Row } from '../Kit/Row';
+import { describeTime } from '../Kit/timeOfDay';
 
-import { describeTime } from './timeOfDay';
 import { describeZone, ZoneDialog } from './ZoneDialog';
 
 const TITLE = 'The board’s time';

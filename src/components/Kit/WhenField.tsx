@@ -4,10 +4,10 @@ import { Platform, StyleSheet } from 'react-native';
 
 import { dateOfDay, dayOf, dayOfDate, dayText } from '../../../core/calendar';
 import { useTheme } from '../../theme';
-import { dateAt, describeTime, timeOf } from '../Controls/timeOfDay';
 
 import { Button } from './Button';
 import { Labelled } from './Labelled';
+import { dateAt, describeTime, timeOf } from './timeOfDay';
 
 export interface WhenFieldProps {
     mode: 'date' | 'time';

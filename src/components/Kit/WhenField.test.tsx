@@ -2,7 +2,7 @@ import { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { fireEvent, renderAsync, screen } from '@testing-library/react-native';
 import { Platform } from 'react-native';
 
-import { TimeField } from './TimeField';
+import { WhenField } from './WhenField';
 
 function openPicker() {
     if (Platform.OS === 'ios') return screen.getByTestId('time').props;
@@ -12,7 +12,7 @@ function openPicker() {
 
 it('opens the system’s picker at its time, and gives the chosen one as HH:mm', async () => {
     const onChange = jest.fn();
-    await renderAsync(<TimeField label="From" time="18:30" testID="time" onChange={onChange} />);
+    await renderAsync(<WhenField label="From" mode="time" value="18:30" testID="time" onChange={onChange} />);
     const { mode, value, onValueChange } = openPicker();
     expect([mode, value.getHours(), value.getMinutes()]).toEqual(['time', 18, 30]);
     onValueChange({}, new Date(2027, 5, 1, 0, 5));
