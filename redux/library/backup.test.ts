@@ -11,7 +11,7 @@ import { timeCorrected } from '../settingsSlice';
 import { eraseAll } from '../storage/erase';
 
 import { adSaved, selectAds } from './adsSlice';
-import { exportBackup, importBackup } from './backup';
+import { makeBackupFile, addBackupFile } from './backup';
 
 const SAMPLE = readFileSync(join(__dirname, '../../test/samples/backup-v1.json'), 'utf8');
 const sample = readBackup(SAMPLE);
@@ -27,7 +27,7 @@ afterEach(async () => {
     await phone.close();
 });
 
-const load = (text = SAMPLE) => phone.dispatch(importBackup(text));
+const load = (text = SAMPLE) => phone.dispatch(addBackupFile(text));
 
 describe('import', () => {
     it('stores every record in one write, and exports the same after a restart', async () => {
@@ -38,7 +38,7 @@ describe('import', () => {
         await load();
         expect(writes).toEqual([['libraries.1']]);
         await phone.reopen();
-        const { records, logos } = readBackup((await phone.dispatch(exportBackup())).text);
+        const { records, logos } = readBackup((await phone.dispatch(makeBackupFile())).text);
         expect(logos).toEqual(sample.logos);
         expect(new Set(records.map(({ value }) => value))).toEqual(new Set(sample.records.map(({ value }) => value)));
     });
@@ -78,13 +78,13 @@ describe('export', () => {
         // The app is closed first, so that it dials nothing.
         await phone.close();
         phone.dispatch(boardAdded({ board, ...secrets, port: 7450, lastSeen: new Date().toISOString() }));
-        expect((await phone.dispatch(exportBackup())).text).not.toMatch(/long-key|918273|oval|board-id/i);
+        expect((await phone.dispatch(makeBackupFile())).text).not.toMatch(/long-key|918273|oval|board-id/i);
     });
 
     it('gives a file that opens when a logo has been lost, and says so', async () => {
         await load();
         await logoStore.deleteLogos(['roundel']);
-        const { text, lostLogos } = await phone.dispatch(exportBackup());
+        const { text, lostLogos } = await phone.dispatch(makeBackupFile());
         expect(lostLogos).toBe(1);
         expect(readBackup(text).records).toHaveLength(sample.records.length);
     });

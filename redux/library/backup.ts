@@ -12,16 +12,17 @@ import { addEntries } from './addRecords';
 import { selectLibrary, selectStamp } from './librarySlice';
 
 /** The text of a backup file, and how many logos could not be read for it. */
-export const exportBackup = (): Thunk<Promise<{ text: string; lostLogos: number }>> => async (_dispatch, getState) => {
-    const records = liveEntriesOf(selectLibrary(getState()));
-    const ids = new Set(records.flatMap(logoIdsOfEntry));
-    const logos: Backup['logos'] = [];
-    for (const id of ids) {
-        const logo = await loadLogo(id);
-        if (logo) logos.push({ id, logo });
-    }
-    return { text: writeBackup({ records, logos }), lostLogos: ids.size - logos.length };
-};
+export const makeBackupFile =
+    (): Thunk<Promise<{ text: string; lostLogos: number }>> => async (_dispatch, getState) => {
+        const records = liveEntriesOf(selectLibrary(getState()));
+        const ids = new Set(records.flatMap(logoIdsOfEntry));
+        const logos: Backup['logos'] = [];
+        for (const id of ids) {
+            const logo = await loadLogo(id);
+            if (logo) logos.push({ id, logo });
+        }
+        return { text: writeBackup({ records, logos }), lostLogos: ids.size - logos.length };
+    };
 
 /** The logos that the file's records use and the device lacks. */
 async function lackingLogos(backup: Backup): Promise<Backup['logos']> {
@@ -48,7 +49,7 @@ async function saveLogos(logos: Backup['logos']): Promise<void> {
 }
 
 /** Adds a backup file's records to the library, all or nothing. Resolves with what changed, or rejects with a `BackupError`. */
-export const importBackup =
+export const addBackupFile =
     (text: string): Thunk<Promise<Change[]>> =>
     async (dispatch, getState, { save }) => {
         const backup = readBackup(text);

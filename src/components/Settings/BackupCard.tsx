@@ -4,7 +4,7 @@ import { BACKUP_BYTES, BackupError, TOO_LARGE } from '../../../core/library/back
 import { shareTextFile } from '../../../platform/files';
 import { pickFile } from '../../../platform/pickFile';
 import { useAppDispatch } from '../../../redux/hooks';
-import { exportBackup, importBackup } from '../../../redux/library/backup';
+import { makeBackupFile, addBackupFile } from '../../../redux/library/backup';
 import { Button } from '../Kit/Button';
 import { Card } from '../Kit/Card';
 import { Notice } from '../Kit/Notice';
@@ -37,7 +37,7 @@ export function BackupCard(): ReactNode {
     };
     const send = async (): Promise<Outcome | null> => {
         setWorking('export');
-        const { text, lostLogos } = await dispatch(exportBackup());
+        const { text, lostLogos } = await dispatch(makeBackupFile());
         await shareTextFile(fileName(new Date()), text, 'application/json');
         if (lostLogos === 0) return null;
         return { text: `Logos that could not be read are left out of the backup: ${lostLogos}.`, isWell: false };
@@ -47,7 +47,7 @@ export function BackupCard(): ReactNode {
         if (!file) return null;
         if ('tooLarge' in file) throw new BackupError(TOO_LARGE);
         setWorking('import');
-        const changes = await dispatch(importBackup(new TextDecoder().decode(file.bytes)));
+        const changes = await dispatch(addBackupFile(new TextDecoder().decode(file.bytes)));
         return { text: describeChanges(changes) || 'This device already has everything in the backup.', isWell: true };
     };
     return (

@@ -11,7 +11,7 @@ import { TeamDialog } from '../TeamDialog';
 import { usePlay, useWholeGame } from '../useGame';
 
 import { ClockDialog, SuspensionTimeDialog } from './ClockDialog';
-import { GameSheet } from './GameSheet';
+import { MoreSheet } from './MoreSheet';
 import { NumbersDialog } from './NumbersDialog';
 import { CardDialog, SuspensionsDialog } from './SuspensionDialogs';
 
@@ -39,7 +39,7 @@ export function GameOverlay({ overlay }: { overlay: Overlay }): ReactNode {
     const shared = { game, onClose: () => open(null) };
     switch (overlay.name) {
         case 'sheet':
-            return <GameSheet {...shared} />;
+            return <MoreSheet {...shared} />;
         case 'innings':
             return <InningsSheet {...shared} />;
         case 'revise':

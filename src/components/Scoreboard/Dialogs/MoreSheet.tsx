@@ -17,7 +17,7 @@ import { useConsole, useHolds } from '../console';
 import { usePlay } from '../useGame';
 
 /** The score by period, and what a game needs rarely. */
-export function GameSheet({ game, onClose }: { game: Game; onClose(): void }): ReactNode {
+export function MoreSheet({ game, onClose }: { game: Game; onClose(): void }): ReactNode {
     const dispatch = useAppDispatch();
     const routes = useRoutes();
     const play = usePlay();
