@@ -1,15 +1,13 @@
 import { RawPhone, until } from '../test/rawPhone';
 import { startRelay } from '../test/relay';
 
-import { appUrl, connect, expect, seriousFindings, tap, test, type } from './fixtures';
+import { appUrl, connect, expect, pair, seriousFindings, tap, test, type } from './fixtures';
 
 test('Settings lists the paired phones, removes one, and makes a new code', async ({ phone, board, newPhone }) => {
     expect(await phone.evaluate(() => isSecureContext)).toBe(false);
     const helper = await newPhone();
     await helper.goto(appUrl(board));
-    await tap(helper, 'connect-found');
-    await type(helper, { 'connect-code': board.code });
-    await tap(helper, 'connect-pair');
+    await pair(helper, board);
 
     await expect(helper.getByTestId('connect-code')).toBeHidden();
     await expect(helper.getByText(/Connected/).filter({ visible: true })).toBeVisible();

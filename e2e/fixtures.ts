@@ -66,6 +66,13 @@ export async function connect(page: Page, board: { port: number }) {
     await expect(page.getByTestId('connection-chip')).toHaveText(/Connected/);
 }
 
+/** From Connect, for a board that has a phone already. */
+export async function pair(page: Page, { code }: { code: string }) {
+    await tap(page, 'connect-found');
+    await type(page, { 'connect-code': code });
+    await tap(page, 'connect-pair');
+}
+
 /** From Home. */
 export const startGame = (page: Page, sport: string) => tap(page, 'mode-simple', `sport-${sport}`);
 

@@ -1,4 +1,4 @@
-import { appUrl, boardShows, expect, seriousFindings, startGame, tap, test, type } from './fixtures';
+import { appUrl, boardShows, expect, pair, seriousFindings, startGame, tap, test } from './fixtures';
 import { faultsOnScreen } from './keys';
 
 test.use({ viewport: { width: 360, height: 640 } });
@@ -13,9 +13,8 @@ test('at a table of three, each phone has the keys of its own job and no others'
     const join = async (job: string) => {
         const page = await newPhone();
         await page.goto(appUrl(board));
-        await tap(page, 'connect-found');
-        await type(page, { 'connect-code': board.code });
-        await tap(page, 'connect-pair', `job-${job}`);
+        await pair(page, board);
+        await tap(page, `job-${job}`);
         await expect(page.getByTestId('home-score')).toHaveText('2');
         return page;
     };

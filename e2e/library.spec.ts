@@ -9,6 +9,7 @@ import {
     boardShows,
     connect,
     expect,
+    pair,
     seriousFindings,
     startGame,
     tap,
@@ -18,10 +19,8 @@ import {
 } from './fixtures';
 import { importSample } from './setUp';
 
-async function pair(page: Page, board: BoardProcess) {
-    await tap(page, 'connect-found');
-    await type(page, { 'connect-code': board.code });
-    await tap(page, 'connect-pair');
+async function join(page: Page, board: BoardProcess) {
+    await pair(page, board);
     await expect(page.getByTestId('connection-chip')).toHaveText(/Connected/);
 }
 
@@ -43,7 +42,7 @@ test('a phone that has never seen the club’s ads plays them in its own game, a
     await connect(officer, board);
     await importSample(officer);
     await volunteer.goto(appUrl(board));
-    await pair(volunteer, board);
+    await join(volunteer, board);
     await startGame(volunteer, 'soccer');
     await tap(volunteer, 'home-plus', 'play-ads');
     await boardShows(board, { scene: 'ad' });
@@ -74,7 +73,7 @@ test('ads made in demo mode stay apart from a club’s library until Add mine', 
     await tap(visitor, 'connect-demo');
     await makeAd(visitor, 'Butcher');
     await tap(visitor, 'connection-chip');
-    await pair(visitor, board);
+    await join(visitor, board);
     await expect(visitor.getByTestId('library-offer')).toContainText('1 ad');
     await tap(club, 'open-ads');
     await expect(club.getByTestId('ad-open')).toHaveText([/Bakery/]);

@@ -1,9 +1,10 @@
 import type { Page } from '@playwright/test';
 
 import { plainAd } from '../test/engineRig';
+import { textPage } from '../test/libraries';
 
-import { appUrl, back, boardShows, expect, startGame, tap, test, type } from './fixtures';
-import { addTextPage, makeProgram, previewReads, programOf, signModeWith, stateReads, textPage } from './signHelpers';
+import { appUrl, back, boardShows, expect, pair, startGame, tap, test, type } from './fixtures';
+import { addTextPage, makeProgram, previewReads, programOf, signModeWith, stateReads } from './signHelpers';
 
 const THREE = ['One', 'Two', 'Three'];
 const pagesRead = (phone: Page, ...texts: string[]) =>
@@ -164,9 +165,8 @@ test('another phone sees the run, and can stop it', async ({ phone, board, newPh
     await tap(phone, 'program-start');
     const second = await newPhone();
     await second.goto(appUrl(board));
-    await tap(second, 'connect-found');
-    await type(second, { 'connect-code': board.code });
-    await tap(second, 'connect-pair', 'mode-sign');
+    await pair(second, board);
+    await tap(second, 'mode-sign');
     await expect(second.getByTestId('program-row')).toContainText('Welcome');
     await tap(second, 'program-stop');
     await stateReads(phone, 'Idle');

@@ -1,6 +1,6 @@
 import { halvesPng } from '../test/pictureFiles';
 
-import { appUrl, back, boardShows, connect, expect, startGame, tap, test, texts, type } from './fixtures';
+import { appUrl, back, boardShows, connect, expect, pair, startGame, tap, test, texts, type } from './fixtures';
 import { importFile } from './setUp';
 import { storedText } from './stored';
 
@@ -63,9 +63,8 @@ test('a whole Saturday, on three devices and one board', async ({ page: tablet, 
             'break-start',
         );
         await relief.goto(appUrl(board));
-        await tap(relief, 'connect-found');
-        await type(relief, { 'connect-code': board.code });
-        await tap(relief, 'connect-pair', 'take-over', 'play-ads');
+        await pair(relief, board);
+        await tap(relief, 'take-over', 'play-ads');
         await boardShows(board, { scene: 'ad' });
         await expect(scorer.getByTestId('busy-banner')).toBeVisible();
         await tap(relief, 'clock-toggle', 'away-add-6');

@@ -4,7 +4,7 @@ import type { Page } from '@playwright/test';
 
 import { BACKUP_BYTES } from '../core/library/backup';
 
-import { back, expect, tap, test, type } from './fixtures';
+import { back, expect, pair, tap, test, type } from './fixtures';
 import { importFile, importSample, SAMPLE_BACKUP } from './setUp';
 import { storedText } from './stored';
 import { logoCount } from './storedRecords';
@@ -96,9 +96,7 @@ for (const button of ['board-forget', 'delete-all']) {
         await tap(phone, 'confirm');
         await expect(phone.getByTestId('board-row')).toHaveCount(0);
         if (button === 'board-forget') await phone.getByText('Add a board').click();
-        await tap(phone, 'connect-found');
-        await type(phone, { 'connect-code': board.code });
-        await tap(phone, 'connect-pair');
+        await pair(phone, board);
         await expect(phone.getByTestId('connect-code')).toBeHidden();
         await expect(phone.getByTestId('connection-chip')).toHaveText(/Connected/);
     });

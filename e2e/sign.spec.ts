@@ -1,5 +1,7 @@
+import { textPage } from '../test/libraries';
+
 import { appUrl, back, boardShows, connect, expect, seriousFindings, startGame, tap, test, type } from './fixtures';
-import { previewReads, programOf, send, signModeWith, textPage } from './signHelpers';
+import { previewReads, programOf, send, signModeWith } from './signHelpers';
 
 test('a message stays until it is taken down, and is one tap away afterwards', async ({ phone, board }) => {
     await tap(phone, 'mode-sign', 'message-send');

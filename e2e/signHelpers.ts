@@ -7,14 +7,6 @@ import type { Page, Program } from '../core/library/program';
 import { expect, tap, type } from './fixtures';
 import { storeRecords } from './storedRecords';
 
-export const textPage = (text: string, durationSec = 600): Page => ({
-    type: 'text',
-    text,
-    colour: '#ffffff',
-    scroll: false,
-    durationSec,
-});
-
 export const programOf = (name: string, pages: Page[], runMinutes: number | null = null): Program => ({
     id: name.replace(/\W/g, ''),
     name,

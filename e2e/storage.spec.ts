@@ -1,9 +1,10 @@
 import type { Page } from '@playwright/test';
 
+import { textPage } from '../test/libraries';
 import sample from '../test/samples/phone-v1.json';
 
 import { appUrl, boardShows, expect, startGame, tap, test } from './fixtures';
-import { programOf, signModeWith, textPage } from './signHelpers';
+import { programOf, signModeWith } from './signHelpers';
 import { storedRows, storedText } from './stored';
 
 const homeScore = (page: Page) => page.getByTestId('home-score');

@@ -2,9 +2,10 @@ import type { Page } from '@playwright/test';
 
 import { dateOfDay, dayOfMinute, minuteAt, timeOfMinute, WEEKDAYS } from '../core/calendar';
 import { workbook } from '../test/fixtureLists';
+import { textPage } from '../test/libraries';
 
 import { back, boardShows, expect, seriousFindings, startGame, tap, test, type } from './fixtures';
-import { addTextPage, makeProgram, previewReads, programOf, send, signModeWith, textPage } from './signHelpers';
+import { addTextPage, makeProgram, previewReads, programOf, send, signModeWith } from './signHelpers';
 
 test.use({ timezoneId: 'Australia/Melbourne' });
 

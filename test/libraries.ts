@@ -3,8 +3,17 @@ import type { Ad } from '../core/library/ad';
 import { saveRecords } from '../core/library/edits';
 import type { Kind, ValueOf } from '../core/library/kinds';
 import { EMPTY_LIBRARY, type Library } from '../core/library/library';
+import type { Page } from '../core/library/program';
 
 export const DAY_MS = 86_400_000;
+
+export const textPage = (text: string, durationSec = 600): Page => ({
+    type: 'text',
+    text,
+    colour: '#ffffff',
+    scroll: false,
+    durationSec,
+});
 
 /** An ad that says `text`. */
 export const textAd = (id: string, name = id, text = name): Ad => ({

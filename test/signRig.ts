@@ -6,16 +6,9 @@ import { DEMO_BOARD } from '../core/protocol/board';
 
 import { records, score } from './boardRequests';
 import { EngineRig } from './engineRig';
+import { textPage } from './libraries';
 
 const boardId = DEMO_BOARD.id;
-
-export const textPage = (text: string, durationSec = 600) => ({
-    type: 'text',
-    text,
-    colour: '#ffffff',
-    scroll: false,
-    durationSec,
-});
 
 /** Its id is its name, which is also its one page unless it is given some. */
 export const program = (name: string, ...pages) => ({

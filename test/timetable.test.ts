@@ -3,7 +3,8 @@ import { scrollPassMs } from '../core/draw/textCheck';
 
 import { deletion, message, records, commandOf } from './boardRequests';
 import { fixture } from './fixtureLists';
-import { dated, gameOf, program, SignRig, textPage, weekly } from './signRig';
+import { textPage } from './libraries';
+import { dated, gameOf, program, SignRig, weekly } from './signRig';
 
 // 6 March 2027 is a Saturday, and the rig starts at 09:00 on it.
 const WEEK = {

@@ -2,6 +2,7 @@ import * as fc from 'fast-check';
 
 import { program, score, timedMessage, records, upload, scheduleOf, commandOf } from '../../test/boardRequests';
 import { EngineRig, plainAd } from '../../test/engineRig';
+import { textPage } from '../../test/libraries';
 import type { Page } from '../library/program';
 
 const SEEDED = { seed: 2027, numRuns: 150 };
@@ -13,14 +14,6 @@ const start = (pages: Page[], runMinutes: number | null = null) =>
         programId: 'program',
         needs: records({ program: [{ id: 'program', name: 'Sign', pages, runMinutes }], ad: ADS }),
     });
-const textPage = (text: string, durationSec: number): Page => ({
-    type: 'text',
-    text,
-    colour: '#ffffff',
-    scroll: false,
-    durationSec,
-});
-
 test('at any instant of a week exactly one page shows, with no drift', () => {
     const durations = fc.array(fc.integer({ min: 30, max: 3600 }), { minLength: 1, maxLength: 200 });
     const instants = fc.array(fc.integer({ min: 0, max: WEEK_MS }), { minLength: 1, maxLength: 5 });
