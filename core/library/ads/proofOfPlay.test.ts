@@ -2,7 +2,8 @@ import Papa from 'papaparse';
 
 import { type PlaySheet, sheetsFor } from '../../protocol/plays';
 
-import { playsCsv, reportOf } from './proofOfPlay';
+import { playsCsv } from './playsCsv';
+import { reportOf } from './proofOfPlay';
 import { sponsorPage } from './sponsorPage';
 
 const count = (id: string, name: string, plays: number, between: any = [840, 900]) => ({

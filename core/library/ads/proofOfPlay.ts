@@ -1,6 +1,4 @@
 /** A board's play sheets, added up for each ad by day and by game. */
-import { timeOfMinute } from '../../calendar';
-import { csv } from '../../csv';
 import type { DateRange } from '../../dateRange';
 import type { PlayCount, PlaySheet } from '../../protocol/plays';
 import type { Named } from '../names';
@@ -89,28 +87,4 @@ export function datesOf({ from, to }: Pick<PlaySheet, 'from' | 'to'>, write = (d
     if (from === null) return to === null ? 'Date unknown' : `Up to ${write(to)}`;
     if (to === null) return `Since ${write(from)}`;
     return from === to ? write(from) : `${write(from)} to ${write(to)}`;
-}
-
-const COLUMNS = ['Ad', 'Date', 'Game', 'Plays', 'Seconds', 'First', 'Last', 'Name then', 'Ad id', 'Board'];
-
-/** A row for each ad, day and game. An ad that never played has one row of zeros. */
-export function playsCsv(ads: readonly AdReport[], board: string): string {
-    const rows = ads.flatMap(({ id, label, lines }) => {
-        if (lines.length === 0) return [[label, '', '', 0, 0, '', '', '', id, board]];
-        return lines.map((line) => {
-            const times = line.between?.map(timeOfMinute) ?? ['', ''];
-            return [
-                label,
-                datesOf(line),
-                line.game?.title ?? '',
-                line.plays,
-                line.seconds,
-                ...times,
-                line.name,
-                id,
-                board,
-            ];
-        });
-    });
-    return csv(COLUMNS, rows);
 }

@@ -1,5 +1,4 @@
-import type { ReactNode } from 'react';
-import { useForm } from 'react-hook-form';
+import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { DEFAULT_PORT } from '../../../core/protocol/board';
@@ -7,39 +6,40 @@ import { type Address, readAddress } from '../../../link/address';
 import { Button } from '../Kit/Button';
 import { Card } from '../Kit/Card';
 import { Line } from '../Kit/Line';
-import { FormField, NUMERIC } from '../Kit/TextField';
+import { NUMERIC, TextField } from '../Kit/TextField';
 
 export function AddressForm({ busy, onAdd }: { busy: boolean; onAdd(address: Address): void }): ReactNode {
-    const { control, handleSubmit, setError } = useForm({ defaultValues: { host: '', port: String(DEFAULT_PORT) } });
-    const add = handleSubmit(({ host, port }) => {
-        const address = readAddress(host, port);
-        if ('error' in address) setError(address.field, { message: address.error });
+    const [typed, setTyped] = useState({ host: '', port: String(DEFAULT_PORT) });
+    const [fault, setFault] = useState<{ field: string; error: string }>();
+    const add = (): void => {
+        const address = readAddress(typed.host, typed.port);
+        if ('error' in address) setFault(address);
         else onAdd(address);
+    };
+    const field = (name: keyof typeof typed) => ({
+        value: typed[name],
+        error: fault?.field === name ? fault.error : undefined,
+        testID: `connect-${name}`,
+        onChangeText(text: string): void {
+            setTyped((before) => ({ ...before, [name]: text }));
+            setFault(undefined);
+        },
+        onSubmitEditing: add,
     });
     return (
         <Card title="Add by address" note="The board program prints its address when it starts.">
             <Line>
-                <FormField
+                <TextField
                     grow
-                    control={control}
-                    name="host"
+                    {...field('host')}
                     label="IP address or name"
                     placeholder="192.168.1.20"
                     inputMode="url"
                     autoCapitalize="none"
                     autoCorrect={false}
-                    testID="connect-host"
-                    onSubmitEditing={add}
                 />
                 <View style={styles.port}>
-                    <FormField
-                        control={control}
-                        name="port"
-                        label="Port"
-                        {...NUMERIC}
-                        testID="connect-port"
-                        onSubmitEditing={add}
-                    />
+                    <TextField {...field('port')} label="Port" {...NUMERIC} />
                 </View>
             </Line>
             <Button icon="add" label="Add board" busy={busy} testID="connect-add" onPress={add} />

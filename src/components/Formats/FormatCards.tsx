@@ -3,8 +3,9 @@ import { type FieldPath, get, useController, useWatch } from 'react-hook-form';
 
 import { Card } from '../Kit/Card';
 import { Choice } from '../Kit/Choice';
+import { FormField } from '../Kit/FormField';
 import { Line } from '../Kit/Line';
-import { FormField, NUMERIC } from '../Kit/TextField';
+import { NUMERIC } from '../Kit/TextField';
 import { ToggleRow } from '../Kit/Toggle';
 
 import { type Field, sectionsOf } from './formatFields';

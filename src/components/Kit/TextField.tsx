@@ -1,5 +1,4 @@
 import { type ReactNode, type Ref, use } from 'react';
-import { type Control, type FieldPath, type FieldValues, useController } from 'react-hook-form';
 import { type FocusEvent, Platform, StyleSheet, TextInput, type TextInputProps } from 'react-native';
 
 import { RADIUS, SPACE, TOUCH, TYPE, useTheme } from '../../theme';
@@ -7,7 +6,7 @@ import { RADIUS, SPACE, TOUCH, TYPE, useTheme } from '../../theme';
 import { DialogContext } from './dialogContext';
 import { Labelled } from './Labelled';
 
-interface TextFieldProps extends TextInputProps {
+export interface TextFieldProps extends TextInputProps {
     label: string;
     error?: string;
     hint?: string;
@@ -44,33 +43,6 @@ export function TextField({ label, error, hint, grow, style, ...input }: TextFie
                 autoFocus={input.autoFocus && !isWaiting}
             />
         </Labelled>
-    );
-}
-
-interface FormFieldProps<Values extends FieldValues, Output> extends TextFieldProps {
-    control: Control<Values, unknown, Output>;
-    name: FieldPath<Values>;
-}
-
-/** A `TextField` for one text value of a react-hook-form form. */
-export function FormField<Values extends FieldValues, Output>({
-    control,
-    name,
-    ...rest
-}: FormFieldProps<Values, Output>): ReactNode {
-    const {
-        field: { ref, value, onChange, onBlur },
-        fieldState,
-    } = useController({ control, name });
-    return (
-        <TextField
-            ref={ref}
-            value={value ?? ''}
-            onChangeText={onChange}
-            onBlur={onBlur}
-            error={fieldState.error?.message}
-            {...rest}
-        />
     );
 }
 

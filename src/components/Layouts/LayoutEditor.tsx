@@ -13,11 +13,11 @@ import { SPACE, TOUCH } from '../../theme';
 import { Canvas } from '../Canvas/Canvas';
 import { Button } from '../Kit/Button';
 import { Card } from '../Kit/Card';
+import { FormField } from '../Kit/FormField';
 import { Label } from '../Kit/Label';
 import { Line } from '../Kit/Line';
 import { Notice } from '../Kit/Notice';
 import { COLUMN_STYLE, Screen } from '../Kit/Screen';
-import { FormField } from '../Kit/TextField';
 import { usePictureRoom } from '../Panel/SlideView';
 
 import { ElementButtons } from './ElementButtons';

@@ -7,7 +7,8 @@ import { type Named, uniqueNameSchema } from '../../../core/library/names';
 import { type Page, type Program, runMinutesSchema } from '../../../core/library/program';
 import { lengthInWords } from '../../../core/library/signs/words';
 import { Card } from '../Kit/Card';
-import { FormField, NUMERIC } from '../Kit/TextField';
+import { FormField } from '../Kit/FormField';
+import { NUMERIC } from '../Kit/TextField';
 
 import { RunWarning } from './RunWarning';
 

@@ -11,9 +11,9 @@ import { useAppDispatch } from '../../../redux/hooks';
 import { Button } from '../Kit/Button';
 import { Card } from '../Kit/Card';
 import { Dialog } from '../Kit/Dialog';
+import { FormField } from '../Kit/FormField';
 import { Label } from '../Kit/Label';
 import { Row } from '../Kit/Row';
-import { FormField } from '../Kit/TextField';
 
 import { useSignFacts } from './useSignFacts';
 

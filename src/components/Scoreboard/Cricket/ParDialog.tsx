@@ -8,7 +8,8 @@ import { inningsOf } from '../../../../core/game/cricket/innings';
 import { type Game, scoreSchema } from '../../../../core/game/game';
 import { Button } from '../../Kit/Button';
 import { Dialog } from '../../Kit/Dialog';
-import { FormField, NUMERIC } from '../../Kit/TextField';
+import { FormField } from '../../Kit/FormField';
+import { NUMERIC } from '../../Kit/TextField';
 import { usePlay } from '../useGame';
 
 /** Ends a chase that can't go on, against the par score that the umpires give. */

@@ -10,8 +10,9 @@ import type { Game } from '../../../../core/game/game';
 import { LIMITS } from '../../../../core/limits';
 import { Button } from '../../Kit/Button';
 import { Dialog } from '../../Kit/Dialog';
+import { FormField } from '../../Kit/FormField';
 import { Line } from '../../Kit/Line';
-import { FormField, NUMERIC } from '../../Kit/TextField';
+import { NUMERIC } from '../../Kit/TextField';
 import { usePlay } from '../useGame';
 
 import { writtenOvers } from './OverRow';

@@ -5,8 +5,9 @@ import * as v from 'valibot';
 
 import { typedNumber, wholeNumber } from '../../../../core/fields';
 import { Dialog } from '../../Kit/Dialog';
+import { FormField } from '../../Kit/FormField';
 import { Line } from '../../Kit/Line';
-import { FormField, NUMERIC } from '../../Kit/TextField';
+import { NUMERIC } from '../../Kit/TextField';
 
 interface NumberField {
     label: string;

@@ -1,0 +1,3 @@
+import type * as Phone from './useBackTwice';
+
+export const useBackTwice: typeof Phone.useBackTwice = () => undefined;
