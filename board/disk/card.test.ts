@@ -37,6 +37,11 @@ function smallDisk() {
             for (const name of readdirSync(data)) chmodSync(join(data, name), 0o400);
             chmodSync(data, 0o500);
         },
+        unlock() {
+            if (isMounted) return void execFileSync('mount', ['-o', 'remount,rw', data]);
+            for (const name of readdirSync(data)) chmodSync(join(data, name), 0o600);
+            chmodSync(data, 0o700);
+        },
     };
 }
 
@@ -118,6 +123,22 @@ describe('a read-only disk', () => {
         expect((await board.showing()).items).toEqual([]);
         relay.mend();
         await shows('3');
+    });
+
+    withLock('that takes writes again after a restart does not bring the old score back', async () => {
+        const disk = fillableDisk();
+        const { board, phone } = await pairedBoard({ data: disk.data });
+        await phone.do(score(1));
+        disk.lock();
+        await phone.do(score(2));
+        await board.kill();
+        disk.unlock();
+        await board.restart();
+        expect((await board.showing()).items).toEqual([]);
+
+        await (await phone.reconnect(board)).do(score(3));
+        await board.restart();
+        expect(await textOf(board, 'homeScore')).toBe('3');
     });
 
     withMount.each(['.', 'new'])(

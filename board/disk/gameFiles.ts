@@ -18,6 +18,7 @@ import { warn } from '../problem';
 import { namesIn } from './folder';
 import { appendRecord, readRecord, readRecords, syncFolder, writeRecord } from './records';
 import { Saver } from './saver';
+import { UnsavedMark } from './unsavedMark';
 
 const INDEX = 'games.jsonl';
 const indexSchema = v.object({ shownId: v.nullable(idSchema), deleted: v.array(deletionSchema) });
@@ -52,6 +53,7 @@ async function readGame(folder: string, name: string, onDisk: OnDisk): Promise<B
 
 export class GameFiles {
     readonly saver = new Saver(() => this.write());
+    readonly unsaved: UnsavedMark;
     /** Gives the games as they are to be saved. */
     source: () => BoardGames = () => this.found;
 
@@ -61,7 +63,9 @@ export class GameFiles {
         readonly found: BoardGames,
         private readonly onDisk: OnDisk,
         private index: Pick<BoardGames, 'shownId' | 'deleted'> | undefined,
-    ) {}
+    ) {
+        this.unsaved = new UnsavedMark(folder);
+    }
 
     static async open(folder: string): Promise<GameFiles> {
         const names = (await namesIn(folder)).filter(isGameFile);
@@ -85,7 +89,9 @@ export class GameFiles {
             ...gone.map((name) => this.remove(name).then(() => this.onDisk.delete(name))),
             this.writeIndex({ shownId, deleted }),
         ]);
-        for (const write of writes) if (write.status === 'rejected') throw write.reason;
+        const failed = writes.find((write) => write.status === 'rejected');
+        await this.unsaved.set(failed !== undefined);
+        if (failed) throw failed.reason;
     }
 
     private async writeGame(name: string, game: BoardGame): Promise<void> {

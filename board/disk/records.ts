@@ -1,7 +1,7 @@
 /** Every file in the data folder but the library is one or more records. A record is two lines of JSON: a header with the format and a checksum, then the value. */
 import { createHash } from 'node:crypto';
 import { constants, readFileSync } from 'node:fs';
-import { open, readFile, rename, rm } from 'node:fs/promises';
+import { open, readFile, rename, rm, writeFile } from 'node:fs/promises';
 import { dirname } from 'node:path';
 
 import * as v from 'valibot';
@@ -43,6 +43,12 @@ export async function replaceFile(path: string, text: string): Promise<void> {
 const recordText = (json: string): string => `${JSON.stringify({ format: FORMAT, sha256: sha256(json) })}\n${json}\n`;
 
 export const writeRecord = (path: string, json: string): Promise<void> => replaceFile(path, recordText(json));
+
+/** A power cut may damage it, which its checksum shows. If it cannot be written, no older copy is left. */
+export const writeSpareRecord = (path: string, json: string): Promise<void> =>
+    writeFile(path, recordText(json), { mode: 0o600 })
+        .catch(() => rm(path, { force: true }))
+        .catch(() => undefined);
 
 /** Adds a record to the end of a file that exists. A power cut may leave part of it, and harms none before it. */
 export async function appendRecord(path: string, json: string): Promise<void> {

@@ -2,7 +2,7 @@ import { cpSync, readdirSync, readFileSync, rmSync, writeFileSync } from 'node:f
 import { join } from 'node:path';
 
 import { temporaryFolder } from '../../test/boardProcess';
-import { allPlays, logo, logoAd, score, stripes, upload, commandOf } from '../../test/boardRequests';
+import { allPlays, logo, logoAd, program, score, stripes, upload, commandOf } from '../../test/boardRequests';
 import { afterTest, newBoard, pairedBoard } from '../../test/boardsForTests';
 import { RawPhone } from '../../test/rawPhone';
 
@@ -133,11 +133,20 @@ describe('a data folder of format 1', () => {
 test.each([
     ['a game in play', {}, 'scores'],
     ['no result', { state: 'finished', stage: 'final' }, 'blank'],
-])('a board that has lost its state shows %s', async (_, changes, scene) => {
+])('a board that has lost both copies of its state shows %s', async (_, changes, scene) => {
     const { board, phone } = await pairedBoard();
     await phone.do(score(7, changes));
     await board.kill();
-    DAMAGE.emptied(join(board.data, 'state.jsonl'));
+    for (const name of ['state.jsonl', 'state-copy.jsonl']) DAMAGE.emptied(join(board.data, name));
     await board.restart();
     expect((await board.showing()).scene).toBe(scene);
+});
+
+test.each(Object.entries(DAMAGE))('a program and a brightness outlast a state file that is %s', async (_, damage) => {
+    const { board, phone } = await pairedBoard();
+    for (const request of [program(['Welcome'], 60), commandOf('brightness', { level: 40 })]) await phone.do(request);
+    await board.kill();
+    damage(join(board.data, 'state.jsonl'));
+    await board.restart();
+    expect(await board.showing()).toMatchObject({ scene: 'program', brightness: 40 });
 });

@@ -22,7 +22,7 @@ import { LibraryFile } from './libraryFile';
 import { LogoFiles } from './logoFiles';
 import { PlayFiles } from './playFiles';
 import { formatOf, readRecord } from './records';
-import { STALE_FILE, STATE_FILE } from './stateFiles';
+import { COPY_FILE, STALE_FILE, STATE_FILE } from './stateFiles';
 
 export interface Restored {
     machine: Machine;
@@ -34,7 +34,7 @@ export interface Restored {
     format1Files: string[];
 }
 
-/** A folder that takes no writes may have missed the latest scores, and could not even note that. A phone has the game. */
+/** For a folder that may have missed the latest scores. A phone has the game. */
 const withoutShown = ({ all, shownId, deleted }: BoardGames): BoardGames => ({
     all: all.filter((game) => idOf(game) !== shownId),
     shownId: null,
@@ -46,14 +46,15 @@ export async function restore(folder: string, clock: WallClock, boardId: string,
     const names = await namesIn(folder);
     const read: ReadFile = async (name, schema) => {
         const value = await readRecord(join(folder, name), schema);
-        if (value === undefined && names.includes(name)) warn(`${name} is damaged. A phone will send its part again`);
+        if (value === undefined && names.includes(name)) warn(`${name} is damaged, and is passed over`);
         return value;
     };
 
     const isStale = !names.includes(STATE_FILE) && names.includes(STALE_FILE);
     const stateFile = isStale ? STALE_FILE : STATE_FILE;
     const old = (await formatOf(join(folder, stateFile))) === 1 ? await readFormat1(stateFile, read, boardId) : null;
-    const saved = old === null ? await read(stateFile, snapshotSchema) : old?.snapshot;
+    const latest = old === null ? await read(stateFile, snapshotSchema) : old?.snapshot;
+    const saved = latest ?? (await read(COPY_FILE, snapshotSchema));
 
     const [libraryFile, logoFiles] = await Promise.all([LibraryFile.open(folder), LogoFiles.open(folder)]);
     const { libraryId } = libraryFile.saved;
@@ -70,7 +71,8 @@ export async function restore(folder: string, clock: WallClock, boardId: string,
     const gameFiles = await GameFiles.open(folder);
     // Release 1.0 marked its state stale when it could not save a later score.
     const found = old && !isStale && gameFiles.found.all.length === 0 ? old.games : gameFiles.found;
-    const games = isCopy ? NO_GAMES : (await isWritable(folder)) ? found : withoutShown(found);
+    const mayLackScores = gameFiles.unsaved.isSet || !(await isWritable(folder));
+    const games = isCopy ? NO_GAMES : mayLackScores ? withoutShown(found) : found;
     const playFiles = await PlayFiles.open(folder, boardId, names);
     const counted = withAds(state, { sheets: playFiles.withFiled(state.ads.sheets) });
     let whole = withGames({ ...counted, libraryId, library }, games, clock.now());

@@ -6,10 +6,10 @@ import { logoIdsInUse } from '../../core/library/library';
 import { monotonic } from '../time';
 
 import { isFull } from './folder';
-import { syncFolder, writeRecord } from './records';
+import { syncFolder, writeRecord, writeSpareRecord } from './records';
 import type { Restored } from './restore';
 import { Saver } from './saver';
-import { STALE_FILE, STATE_FILE } from './stateFiles';
+import { COPY_FILE, STALE_FILE, STATE_FILE } from './stateFiles';
 
 /** Keeps a machine on disk. The library and the logos have savers of their own, so that a score never waits behind them. */
 export class StateStore {
@@ -54,6 +54,7 @@ export class StateStore {
             if (format1Files.length > 0) await this.library.save();
             if (format1Files.length > 0 && this.library.failure) throw this.library.failure;
             await writeRecord(join(this.folder, STATE_FILE), json);
+            await writeSpareRecord(join(this.folder, COPY_FILE), json);
             if (this.savedJson === undefined) await rm(join(this.folder, STALE_FILE), { force: true });
             this.savedJson = json;
         } catch (error) {

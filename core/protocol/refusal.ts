@@ -2,7 +2,6 @@ export const REFUSAL_CODES = [
     'badMessage',
     'tooLarge',
     'tooFast',
-    'protocol',
     'unpaired',
     'needsCode',
     'wrongCode',
