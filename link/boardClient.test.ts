@@ -20,7 +20,8 @@ import { until } from '../test/rawPhone';
 import { clientDevice } from '../test/watchedClient';
 
 import type { BoardClient, ClientEvents } from './boardClient';
-import { DemoBoard, LocalClient } from './localClient';
+import { DemoBoard } from './demoBoard';
+import { LocalClient } from './localClient';
 import { NetworkClient } from './networkClient';
 
 /** The phone's time is hours from the board's. */

@@ -1,46 +1,11 @@
 import { GameFeed } from '../core/engine/gameFeed';
-import type { LogoStore } from '../core/engine/libraryKeeper';
-import { Machine } from '../core/engine/machine';
-import { withLibrary } from '../core/engine/records';
-import { emptyState, type Now, withZone } from '../core/engine/state';
-import type { Library } from '../core/library/library';
+import { withZone } from '../core/engine/state';
 import { DEMO_BOARD } from '../core/protocol/board';
 import type { Request } from '../core/protocol/messages';
 
 import { type ClientEvents, LinkError, type Welcome } from './boardClient';
 import { type Answer, CommandClient, deviceZone } from './commandClient';
-
-/** The app draws the demo board's picture from the phone's own logo files, so none needs to be sent. */
-const PHONES_LOGOS: LogoStore = {
-    has: () => true,
-    get: () => undefined,
-    set: () => undefined,
-    delete: () => undefined,
-    keys: () => [],
-};
-
-/** The simulated 128×64 board. It outlives its clients, as a real board outlives a connection. */
-export class DemoBoard {
-    /** While true, the board cannot be reached. */
-    failing = false;
-    /** How long each request takes to arrive. */
-    delayMs = 0;
-    readonly machine: Machine;
-
-    constructor(readonly clock: () => number) {
-        this.machine = new Machine(emptyState(deviceZone(), this.now()), PHONES_LOGOS);
-    }
-
-    /** The demo board has no library of its own, and works on the phone's. */
-    takeLibrary({ id, library }: { id: string; library: Library }): this {
-        this.machine.state = withLibrary({ ...this.machine.state, libraryId: id }, library);
-        return this;
-    }
-
-    now(): Now {
-        return { mono: this.clock(), wall: Date.now(), wallKnown: true };
-    }
-}
+import type { DemoBoard } from './demoBoard';
 
 /** Talks to the demo board, which runs the board program's engine inside the app. Nothing goes over the network. */
 export class LocalClient extends CommandClient {

@@ -14,7 +14,8 @@ import { Phone, TestDevice } from '../test/phone';
 import { moveIds } from '../test/witness';
 
 import type { ClientEvents } from './boardClient';
-import { DemoBoard, LocalClient } from './localClient';
+import { DemoBoard } from './demoBoard';
+import { LocalClient } from './localClient';
 
 interface Line {
     delayMs: number;

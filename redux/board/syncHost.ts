@@ -1,15 +1,20 @@
 /** Joins the store to `link/`: what sync reads from the state, and the actions that its news become. */
+import { shallowEqual } from 'react-redux';
+
 import { DEMO_BOARD } from '../../core/protocol/board';
 import type { Refusal } from '../../core/protocol/refusal';
 import type { LinkError } from '../../link/boardClient';
-import { DemoBoard, LocalClient } from '../../link/localClient';
+import { DemoBoard } from '../../link/demoBoard';
+import { LocalClient } from '../../link/localClient';
 import type { SyncHost, Target } from '../../link/syncHost';
 import { gameHostOf } from '../game/gameHost';
+import { boardGamesOf, isDemo } from '../game/savedGames';
 import { libraryHostOf, switchToLibraryOf } from '../library/libraryHost';
 import type { Device, Dispatch, RootState } from '../state';
 
 import { addressesToScan } from './boardActions';
 import { boardEdited, boardSeen, selectActiveBoard, selectActiveBoardId, selectIsDemo } from './boardsSlice';
+import { demoSaved } from './demoSlice';
 import { linkLost, linkOpened, refusalChanged, statusReceived } from './linkSlice';
 import { expireCommands, nextCommand, removeCommand } from './outboxActions';
 
@@ -28,12 +33,16 @@ function problemOf(error: Error): string | null {
 }
 
 export function syncHostOf(device: Device, getState: () => RootState, dispatch: Dispatch): SyncHost {
-    let demo: { board: DemoBoard; phoneId: string } | undefined;
-    /** The demo board starts afresh when all data is deleted, which gives the phone a new id. */
-    const demoBoard = (): DemoBoard => {
-        const { phoneId } = getState().settings;
-        if (demo?.phoneId !== phoneId) demo = { board: new DemoBoard(device.now), phoneId };
-        return demo.board.takeLibrary(library.current());
+    let demo: DemoBoard | undefined;
+    const restoreDemo = (): DemoBoard => {
+        const { games, demo: saved } = getState();
+        const shown = games.byId[boardGamesOf(games, DEMO_BOARD.id).shownId ?? ''];
+        const game = shown && isDemo(shown) ? shown : undefined;
+        return (demo = new DemoBoard(device.now).restore(saved.state, library.current(), game));
+    };
+    const saveDemo = (): void => {
+        const state = demo?.toSave();
+        if (state && !shallowEqual(state, getState().demo.state)) dispatch(demoSaved(state));
     };
     const boardId = (): string => selectActiveBoardId(getState()) ?? '';
     const library = libraryHostOf(device, getState, dispatch);
@@ -42,7 +51,7 @@ export function syncHostOf(device: Device, getState: () => RootState, dispatch: 
         library,
         games: gameHostOf(device, getState, dispatch),
         createClient: (target, events) =>
-            target === DEMO_TARGET ? new LocalClient(events, demoBoard()) : device.createNetworkClient(events),
+            target === DEMO_TARGET ? new LocalClient(events, restoreDemo()) : device.createNetworkClient(events),
         nextCommand: () => dispatch(nextCommand()),
         addressesToScan: async () => (selectIsDemo(getState()) ? [] : dispatch(addressesToScan())),
         onConnected({ board, codeToKeep }) {
@@ -57,7 +66,8 @@ export function syncHostOf(device: Device, getState: () => RootState, dispatch: 
         },
         onMoved: (address) => dispatch(boardEdited({ id: boardId(), ...address })),
         onStatus(status) {
-            if (!selectIsDemo(getState())) dispatch(switchToLibraryOf(boardId(), status.library.id));
+            if (selectIsDemo(getState())) saveDemo();
+            else dispatch(switchToLibraryOf(boardId(), status.library.id));
             dispatch(statusReceived(status));
         },
         onCommandDone({ id }, refusal) {

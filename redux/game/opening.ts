@@ -8,6 +8,7 @@ import { DEMO_BOARD } from '../../core/protocol/board';
 import {
     type Games,
     idOf,
+    isDemo,
     isLive,
     type SavedGame,
     SHOW_WITHIN_MS,
@@ -15,6 +16,7 @@ import {
     withBoard,
     withGame,
     withGameDeleted,
+    withoutGame,
     withTap,
 } from './savedGames';
 
@@ -59,9 +61,11 @@ function resumed({ game, boardId, tap, epochMs }: Opening): SavedGame {
     return withTap({ ...game, boardIds, holders }, { type: 'resume' }, tap);
 }
 
-export function afterOpening(games: Games, opening: Opening): Games {
+export function afterOpening(before: Games, opening: Opening): Games {
     const { game, boardId, onBoard, tap } = opening;
     const id = idOf(game);
+    const becomesReal = onBoard && isDemo(game) && boardId !== DEMO_BOARD.id;
+    const games = becomesReal ? withoutGame(before, id) : before;
     const toShow = { id, until: tap.at + SHOW_WITHIN_MS };
     const next = onBoard
         ? withBoard(withGame(withRoomFor(games, opening), resumed(opening)), boardId, { openId: id, toShow })

@@ -2,6 +2,7 @@ import type { Reducer } from '@reduxjs/toolkit';
 import type * as v from 'valibot';
 
 import { boardsSchema, boardsSlice } from '../board/boardsSlice';
+import { demoSchema, demoSlice } from '../board/demoSlice';
 import { outboxesSchema, outboxSlice } from '../board/outboxSlice';
 import { signSlice, signStateSchema } from '../board/signSlice';
 import { gamesSlice } from '../game/gamesSlice';
@@ -39,6 +40,7 @@ export const STORED_SLICES = {
     games: stored('games', gamesSlice, gamesSchema, ['byId.*.log.moves.*', 'byId.*.unconfirmed.*', 'byBoard.*']),
     libraries: stored('the library', librarySlice, librariesSchema, ['byId.*.*.*']),
     sign: stored('recent messages', signSlice, signStateSchema),
+    demo: stored('the demo board', demoSlice, demoSchema),
 };
 
 export type SliceName = keyof typeof STORED_SLICES;
