@@ -5,7 +5,6 @@ import { boardShows, expect, seriousFindings, startGame, tap, test, type } from 
 const times = (count, id) => Array(count).fill(id);
 const reads = async (page: Page, texts: Record<string, string | RegExp>) => {
     for (const [id, text] of Object.entries(texts)) await expect(page.getByTestId(id)).toHaveText(text);
-    //SHOT
 };
 async function typeScore(page: Page, side: string, ...figures: number[]) {
     await tap(page, `${side}-score-edit`);
@@ -62,7 +61,6 @@ test('a stumping off a wide, a tie, a super over, and a chase that rain ends', a
     await tap(phone, 'target-edit', 'par-open');
     await type(phone, { 'typed-par': '136' });
     expect(await seriousFindings(phone)).toEqual([]);
-    await reads(phone, {});
     await tap(phone, 'par-save');
     await reads(phone, { 'game-notice': /Home won by 3 runs/ });
     await tap(phone, 'target-edit', 'par-remove', 'ball-1');
@@ -89,7 +87,6 @@ test('two innings a side: odd overs, a declaration, the follow-on and an innings
     await reads(phone, { 'home-score': '6-250d', 'away-score': '90', chase: 'TRAIL BY 160' });
     await tap(phone, 'innings-more', 'follow-on');
     expect(await seriousFindings(phone)).toEqual([]);
-    await reads(phone, {});
     await tap(phone, 'sheet-close', 'next-now', 'ball-4');
     await reads(phone, { chase: 'TRAIL BY 156' });
     await boardShows(board, { homeScore: '6-250d', awayScore: '0-4' });

@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 
-import { appUrl, back, boardShows, connect, expect, startGame, tap, test, type } from './fixtures';
+import { appUrl, back, boardShows, connect, expect, pauseClock, startGame, tap, test, type } from './fixtures';
 
 /** Keeps the page busy once the app has handled a click, as a slow phone is when a screen opens. */
 const stallAfterNextClick = (page: Page, ms: number) =>
@@ -24,7 +24,7 @@ test.describe('by touch', () => {
             await page.getByTestId(id).tap({ trial: true });
             const { x, y, width, height } = await page.getByTestId(id).boundingBox();
             // The page's time stands still between the two, however slow this computer is.
-            await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 1000);
+            await pauseClock(page);
             for (let taps = 0; taps < 2; taps++) await page.touchscreen.tap(x + width / 2, y + height / 2);
             await page.clock.runFor(1000);
             await page.clock.resume();

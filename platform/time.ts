@@ -9,7 +9,7 @@ const JUMP_MS = 500;
 
 let correctionMs = 0;
 let onCorrected: ((correctionMs: number) => void) | undefined;
-/** The last look at both clocks, if the app has been in the foreground ever since. */
+/** The last reading of both clocks, if the app has been in the foreground ever since. */
 let last: { wall: number; mono: number } | null = null;
 
 export function now(): number {
@@ -33,13 +33,13 @@ export function watchTime(storedMs: number, listener: (correctionMs: number) => 
     correctionMs = storedMs;
     onCorrected = listener;
     last = null;
-    const looks = setInterval(now, 1000);
+    const checks = setInterval(now, 1000);
     const changes = AppState.addEventListener('change', () => {
         last = null;
         now();
     });
     return () => {
-        clearInterval(looks);
+        clearInterval(checks);
         changes.remove();
         onCorrected = undefined;
     };

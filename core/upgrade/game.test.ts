@@ -125,6 +125,19 @@ test('fouls carry into overtime, and a break goes on counting', () => {
     ]);
 });
 
+test('undoing a break brings back a down-count that had run out stopped, though the game now counts up', () => {
+    const breakAt = live.updatedAt - 30 * 60_000;
+    const running = { timerMs: 60_000, timerRunning: true, timerStartedAt: breakAt, direction: 'down', breakMs: null };
+    const paused = { timerMs: 540_000, timerRunning: false, timerStartedAt: null, direction: 'up' };
+    const inBreak = { ...paused, breakMs: 60_000, breakStartedAt: breakAt, updatedAt: live.updatedAt };
+    const play = old('netball', inBreak, { periodSeconds: 600 });
+    expect(
+        opened({ ...play, steps: [{ label: 'break', before: running }] })
+            .undo()
+            .wait(5).timer,
+    ).toBe('10:00');
+});
+
 test('a shoot-out keeps its goals', () => {
     const match = opened(
         old('soccer', {

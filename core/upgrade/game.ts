@@ -89,7 +89,8 @@ function history(last: GameV1, steps: StepV1[]): Game[] {
         const game = gameFrom(old);
         const setup = setupOf({ ...old, format: last.format, direction: last.direction });
         const isSame = isEqual(setup, { format: game.format, direction: game.direction });
-        return isSame ? game : withSetup(game, setup, game.timerStartedAt ?? 0);
+        // A down-count that had run out by the last move stays stopped, though the game now counts up.
+        return isSame ? game : withSetup(game, setup, last.updatedAt);
     });
 }
 

@@ -11,10 +11,10 @@ import { selectSwapped } from '../../redux/game/selectors';
 import { useAppSelector } from '../../redux/hooks';
 import { BoardAndBanners } from '../components/Scoreboard/BoardAndBanners';
 import { useClockSwitch } from '../components/Scoreboard/ClockKeys';
-import { ConsoleContext, type Overlay } from '../components/Scoreboard/console';
 import { ClockLayout } from '../components/Scoreboard/Layouts/ClockLayout';
 import { ScoreLayout } from '../components/Scoreboard/Layouts/ScoreLayout';
 import { ShotLayout } from '../components/Scoreboard/Layouts/ShotLayout';
+import { ScoreboardContext, type Overlay } from '../components/Scoreboard/scoreboardContext';
 import { GAP, rowCount, sizesFor, TIMEKEEPER_ROWS } from '../components/Scoreboard/sizes';
 import { useGame } from '../components/Scoreboard/useGame';
 import { useBackTwice } from '../hooks/useBackTwice';
@@ -58,12 +58,12 @@ export function ScoreboardScreen({ navigation }: ScreenProps<'Scoreboard'>): Rea
     const board = <BoardAndBanners height={isWide ? undefined : boardHeight} />;
     const Layout = jobs[0] && jobs.length === 1 && !game.isFinal ? SINGLE_JOB_LAYOUTS[jobs[0]] : ScoreLayout;
     return (
-        <ConsoleContext value={context}>
+        <ScoreboardContext value={context}>
             <View style={[styles.screen, { paddingLeft: insets.left + GAP, paddingRight: insets.right + GAP }]}>
                 <Layout board={board} isWide={isWide} inset={insets.bottom} />
             </View>
             {overlay && <GameOverlay overlay={overlay} />}
-        </ConsoleContext>
+        </ScoreboardContext>
     );
 }
 

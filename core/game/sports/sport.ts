@@ -26,9 +26,7 @@ export interface Sport {
     scoring: ScoringKey;
     format: Format;
     defaultDirection: Direction;
-    /** Keys beside plus and minus. */
-    quickPoints: QuickScore[];
-    /** Variants of the sport, each with its own `quickPoints`. */
+    /** The keys beside plus and minus, for each variant of the sport. */
     codes?: Record<string, QuickScore[]>;
     /** What the board says for a plus, or in AFL for a goal. */
     cheer?: Cheer;
@@ -88,7 +86,6 @@ const sport = (name: string, defaultDirection: Direction, format: Format, rest: 
     defaultDirection,
     format,
     scoring: 'points',
-    quickPoints: [],
     ...rest,
 });
 
@@ -270,6 +267,5 @@ export const standardSetup = (sportKey: SportKey): Setup => ({
 const TWO_POINT_SHOT: QuickScore[] = [{ points: 2, name: 'Long shot' }];
 
 export function quickScores(sportKey: SportKey, format: Format): QuickScore[] {
-    const { codes, quickPoints } = SPORTS[sportKey];
-    return codes?.[format.code ?? ''] ?? (format.twoPointShot ? TWO_POINT_SHOT : quickPoints);
+    return SPORTS[sportKey].codes?.[format.code ?? ''] ?? (format.twoPointShot ? TWO_POINT_SHOT : []);
 }

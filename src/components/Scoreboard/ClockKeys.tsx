@@ -8,8 +8,8 @@ import { prepareSiren } from '../../../platform/siren';
 import { FIXED, useTheme } from '../../theme';
 import type { IconName } from '../Kit/Icon';
 
-import { useConsole } from './console';
 import { Key, type KeyProps } from './Key';
+import { useScoreboard } from './scoreboardContext';
 import { useGame, usePlay } from './useGame';
 
 const ICONS: Record<Meaning['kind'], IconName> = {
@@ -90,7 +90,7 @@ export function ResetKey(): ReactNode {
 }
 
 export function AddedTimeKey(): ReactNode {
-    const { open } = useConsole();
+    const { open } = useScoreboard();
     const minutes = useGame((game) => (game.format.addedTime ? (periodOf(game, game.period).addedMinutes ?? 0) : null));
     if (minutes === null) return null;
     return (

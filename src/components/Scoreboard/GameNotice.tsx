@@ -10,7 +10,7 @@ import { selectCanRedo } from '../../../redux/game/undoSelectors';
 import { useAppDispatch, useAppSelector } from '../../../redux/hooks';
 import { Notice } from '../Kit/Notice';
 
-import { useHolds } from './console';
+import { useHolds } from './scoreboardContext';
 import { useGame, usePlay } from './useGame';
 
 interface News {

@@ -9,7 +9,7 @@ import { Icon, type IconName } from '../Kit/Icon';
 import { Label, TIGHT, tightLine } from '../Kit/Label';
 import { Touchable } from '../Kit/Touchable';
 
-import { useConsole, useHolds } from './console';
+import { useScoreboard, useHolds } from './scoreboardContext';
 import { GAP, leastTouch } from './sizes';
 
 export interface KeyProps extends Omit<TouchableProps, 'children'> {
@@ -46,7 +46,7 @@ export function Key({
     ...rest
 }: KeyProps): ReactNode {
     const theme = useTheme();
-    const { scale } = useConsole();
+    const { scale } = useScoreboard();
     const isHeld = useHolds(job);
     const backgroundColor = colour ?? theme.control;
     const ink = inkOn(backgroundColor);
@@ -93,7 +93,7 @@ export function Key({
 
 /** Keys side by side. With `grow` the row takes that share of the spare height. */
 export function KeyRow({ grow, style, ...rest }: ViewProps & { grow?: number }): ReactNode {
-    const { rowHeight } = useConsole();
+    const { rowHeight } = useScoreboard();
     return (
         <View
             style={[styles.row, grow ? { flex: grow, minHeight: rowHeight } : { height: rowHeight }, style]}

@@ -12,8 +12,8 @@ import { canStopPlay, timeoutsOf } from '../../../core/game/timeouts';
 import { prepareSiren } from '../../../platform/siren';
 import { FIXED } from '../../theme';
 
-import { useConsole } from './console';
 import { Key } from './Key';
+import { useScoreboard } from './scoreboardContext';
 import { useGame, usePlay } from './useGame';
 
 interface SideKeyProps {
@@ -86,7 +86,7 @@ export function TimeoutKey({ side, colour, large }: SideKeyProps & { large?: boo
 
 /** One tap gives the sport's usual suspension. A sport with several asks which. */
 export function CardKey({ side, colour }: SideKeyProps): ReactNode {
-    const { open } = useConsole();
+    const { open } = useScoreboard();
     const play = usePlay();
     const cards = useGame((game) => {
         const usual = cardsOf(game).filter(({ rare }) => !rare);
@@ -113,7 +113,7 @@ export function CardKey({ side, colour }: SideKeyProps): ReactNode {
 
 /** The possession arrow, the centre pass or the serve. It points at the side that has it, and a tap passes it over. */
 export function PossessionKey(): ReactNode {
-    const { sides } = useConsole();
+    const { sides } = useScoreboard();
     const play = usePlay();
     const mark = useGame((game) => {
         const { possession: side, format, sportKey } = game;

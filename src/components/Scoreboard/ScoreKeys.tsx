@@ -10,9 +10,9 @@ import { shootoutWinner } from '../../../core/game/shootout';
 import { quickScores } from '../../../core/game/sports/sport';
 import { cardsOf } from '../../../core/game/suspensions';
 
-import { useConsole } from './console';
 import { Key } from './Key';
 import { CardKey, FoulKey, TimeoutKey } from './OfficialKeys';
+import { useScoreboard } from './scoreboardContext';
 import { inRows, leastTouch, TILE_GAP } from './sizes';
 import { SuspensionWindow } from './SuspensionWindow';
 import { useGame, usePlay } from './useGame';
@@ -34,7 +34,7 @@ const ROWS = { main: { flex: 2, most: 140 }, quick: { flex: 1.2, most: 96 }, min
 
 function TileRow({ size, children }: { size: keyof typeof ROWS; children: ReactNode }): ReactNode {
     const { flex, most } = ROWS[size];
-    const { scale } = useConsole();
+    const { scale } = useScoreboard();
     return (
         <View style={[styles.row, { flex, minHeight: leastTouch(scale), maxHeight: most * scale }]}>{children}</View>
     );
@@ -100,7 +100,7 @@ function GoalKeys({ side, name, colour, points }: KeysProps & { points: number }
 /** A side's keys, as its sport and format have them. They do not redraw when the score changes. */
 export const ScoreKeys = memo(function ScoreKeys({ side, name, colour }: KeysProps): ReactNode {
     const play = usePlay();
-    const { jobs } = useConsole();
+    const { jobs } = useScoreboard();
     const game = useGame((each) => ({
         sportKey: each.sportKey,
         format: each.format,

@@ -7,12 +7,12 @@ import { scoringOf } from '../../../core/game/scoring';
 import { DIGITS, RADIUS, SPACE } from '../../theme';
 import { Label, TIGHT } from '../Kit/Label';
 
-import { useConsole } from './console';
 import { KeyRow } from './Key';
+import { useScoreboard } from './scoreboardContext';
 import { useGame } from './useGame';
 
 function SideScore({ side }: { side: Side }): ReactNode {
-    const { scale } = useConsole();
+    const { scale } = useScoreboard();
     const team = useGame((game) => ({
         name: nameOf(game, side),
         colour: game[`${side}Colour`],
@@ -40,7 +40,7 @@ function SideScore({ side }: { side: Side }): ReactNode {
 
 /** Both scores, for an official who does not keep them. `children` go between the two. */
 export function ScoreStrip({ children }: { children?: ReactNode }): ReactNode {
-    const [left = 'home', right = 'away'] = useConsole().sides;
+    const [left = 'home', right = 'away'] = useScoreboard().sides;
     return (
         <KeyRow>
             <SideScore side={left} />

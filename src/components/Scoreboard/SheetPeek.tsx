@@ -5,13 +5,13 @@ import { RADIUS, SPACE, TOUCH, useTheme } from '../../theme';
 import { Label, TIGHT } from '../Kit/Label';
 import { Touchable } from '../Kit/Touchable';
 
-import { useConsole } from './console';
+import { useScoreboard } from './scoreboardContext';
 import { GAP } from './sizes';
 
 /** The top edge of the game's sheet, with any keys that share its row. A tap or a drag brings up the rest. */
 export function SheetPeek({ inset, children }: { inset: number; children?: ReactNode }): ReactNode {
     const theme = useTheme();
-    const { open, scale } = useConsole();
+    const { open, scale } = useScoreboard();
     const height = Math.max(TOUCH, TOUCH * scale);
     return (
         <View style={styles.row}>

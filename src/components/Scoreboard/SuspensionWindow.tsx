@@ -8,7 +8,7 @@ import { Label, TIGHT } from '../Kit/Label';
 import { Touchable } from '../Kit/Touchable';
 
 import { WINDOW_STYLE } from './ClockWindow';
-import { useConsole, useHolds } from './console';
+import { useScoreboard, useHolds } from './scoreboardContext';
 import { useGame } from './useGame';
 
 export const cardInk = (card: SuspensionReadout['card']): string =>
@@ -21,7 +21,7 @@ const withNumber = ({ player, clock }: SuspensionReadout): string => (player ? `
 
 /** A side's running suspensions: two of them, and a count of any more. It is always there, so no key moves when one starts. */
 export function SuspensionWindow({ side }: { side: Side }): ReactNode {
-    const { open, scale } = useConsole();
+    const { open, scale } = useScoreboard();
     const isHeld = useHolds('score');
     const shown = useGame((game, now) => {
         const running = suspensionsOf(game, side, now);

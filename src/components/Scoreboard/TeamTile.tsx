@@ -13,7 +13,7 @@ import { Label, TIGHT } from '../Kit/Label';
 import { Touchable } from '../Kit/Touchable';
 
 import { DIGIT_WIDTH } from './ClockReading';
-import { useConsole, useHolds } from './console';
+import { useScoreboard, useHolds } from './scoreboardContext';
 import { ScoreKeys } from './ScoreKeys';
 import { TILE_GAP } from './sizes';
 import { useGame } from './useGame';
@@ -35,7 +35,7 @@ const SECOND_LINE = 24;
 
 /** All that redraws on a tile when its score changes. */
 function Digits({ side, ink, room }: { side: Side; ink: string; room: { width: number; height: number } }): ReactNode {
-    const { scale } = useConsole();
+    const { scale } = useScoreboard();
     const score = useGame((game) => ({ headline: scoringOf(game).headline(game, side), line: secondLine(game, side) }));
     if (!score) return null;
     const { headline, line } = score;
@@ -68,7 +68,7 @@ function Digits({ side, ink, room }: { side: Side; ink: string; room: { width: n
 }
 
 function Score({ side, name, ink }: { side: Side; name: string; ink: string }): ReactNode {
-    const { open } = useConsole();
+    const { open } = useScoreboard();
     const [room, setRoom] = useState({ width: 0, height: 0 });
     const digits = <Digits side={side} ink={ink} room={room} />;
     return (
@@ -94,7 +94,7 @@ const MARKS = { scored: 'check-circle', missed: 'close', waiting: 'radio-button-
 const MOST_MARKS = 10;
 
 function Attempts({ side, ink }: { side: Side; ink: string }): ReactNode {
-    const { scale } = useConsole();
+    const { scale } = useScoreboard();
     const marks = useGame((game) =>
         Array.from({ length: game.stage === 'shootout' ? shootoutRounds(game) : 0 }, (_, round) => {
             const scored = game.shootout[side][round];
@@ -119,7 +119,7 @@ function Attempts({ side, ink }: { side: Side; ink: string }): ReactNode {
 
 /** One side: its name, its score and its keys, on its colour. */
 export const TeamTile = memo(function TeamTile({ side }: { side: Side }): ReactNode {
-    const { open, scale } = useConsole();
+    const { open, scale } = useScoreboard();
     const isOfficial = useHolds('any');
     const team = useGame((game) => ({ name: nameOf(game, side), colour: game[`${side}Colour`] }));
     if (!team) return null;

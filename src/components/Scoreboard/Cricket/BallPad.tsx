@@ -4,8 +4,8 @@ import { addToLastBall, type BallAddition } from '../../../../core/game/cricket/
 import { battingSide } from '../../../../core/game/cricket/innings';
 import type { Ball } from '../../../../core/game/game';
 import { useTheme } from '../../../theme';
-import { useConsole } from '../console';
 import { Key, KeyRow } from '../Key';
+import { useScoreboard } from '../scoreboardContext';
 import { useGame, usePlay } from '../useGame';
 
 import { OverRow } from './OverRow';
@@ -57,7 +57,7 @@ function AdditionKey({ addition, ...words }: (typeof ADDITIONS)[number]): ReactN
 export function BallPad(): ReactNode {
     const theme = useTheme();
     const play = usePlay();
-    const { open } = useConsole();
+    const { open } = useScoreboard();
     const innings = useGame((game) => ({ colour: game[`${battingSide(game)}Colour`] }));
     const [refused, setRefused] = useState<Ball | null>(null);
     const bowl = (ball: Ball): void =>

@@ -8,8 +8,8 @@ import { nameOf, type Side } from '../../../../core/game/game';
 import { DIGITS, FIXED, SPACE } from '../../../theme';
 import { Label, TIGHT } from '../../Kit/Label';
 import { WINDOW_STYLE } from '../ClockWindow';
-import { useConsole } from '../console';
 import { Key, KeyRow } from '../Key';
+import { useScoreboard } from '../scoreboardContext';
 import { GAP } from '../sizes';
 import { useGame, usePlay } from '../useGame';
 
@@ -42,7 +42,7 @@ function BatsFirstKey({ side }: { side: Side }): ReactNode {
 }
 
 function ThisOver(): ReactNode {
-    const { scale } = useConsole();
+    const { scale } = useScoreboard();
     const over = useGame((game) => ({
         marks: inningsOf(game).over.slice(-MOST_MARKS).map(ballMark).join('  '),
         note: chaseNotes(game)[0] ?? 'THIS OVER',
@@ -68,7 +68,7 @@ function ThisOver(): ReactNode {
 
 /** This over's balls, and the overs or the target. Until the first ball it asks who bats first. */
 export function OverRow(): ReactNode {
-    const { open, sides } = useConsole();
+    const { open, sides } = useScoreboard();
     const innings = useGame((game) => ({
         isToss: game.period === 1 && inningsOf(game).over.length === 0 && game.homeScore + game.awayScore === 0,
         target: targetOf(game),

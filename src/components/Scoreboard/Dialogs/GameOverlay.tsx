@@ -4,9 +4,9 @@ import { type Game, nameOf, type Side } from '../../../../core/game/game';
 import { periodOf } from '../../../../core/game/periods';
 import { scoringOf, typedScore } from '../../../../core/game/scoring';
 import { prepareSiren } from '../../../../platform/siren';
-import { type Overlay, useConsole } from '../console';
 import { InningsSheet } from '../Cricket/InningsSheet';
 import { ReviseDialog } from '../Cricket/ReviseDialog';
+import { type Overlay, useScoreboard } from '../scoreboardContext';
 import { TeamDialog } from '../TeamDialog';
 import { usePlay, useWholeGame } from '../useGame';
 
@@ -32,7 +32,7 @@ function ScoreDialog({ game, side, onClose }: { game: Game; side: Side; onClose(
 
 /** Whichever dialog or sheet is open over the scoring screen. */
 export function GameOverlay({ overlay }: { overlay: Overlay }): ReactNode {
-    const { open } = useConsole();
+    const { open } = useScoreboard();
     const play = usePlay();
     const game = useWholeGame();
     if (!game) return null;
@@ -54,10 +54,8 @@ export function GameOverlay({ overlay }: { overlay: Overlay }): ReactNode {
             return <SuspensionsDialog {...shared} side={overlay.side} />;
         case 'suspensionTime':
             return <SuspensionTimeDialog {...shared} id={overlay.id} />;
-        case 'team': {
-            const { side } = overlay;
-            return <TeamDialog side={side} onClose={shared.onClose} />;
-        }
+        case 'team':
+            return <TeamDialog side={overlay.side} onClose={shared.onClose} />;
         case 'addedTime':
             return (
                 <NumbersDialog

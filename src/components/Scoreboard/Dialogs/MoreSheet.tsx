@@ -13,7 +13,7 @@ import { Card } from '../../Kit/Card';
 import { Line } from '../../Kit/Line';
 import { Sheet } from '../../Kit/Sheet';
 import { ToggleRow } from '../../Kit/Toggle';
-import { useConsole, useHolds } from '../console';
+import { useScoreboard, useHolds } from '../scoreboardContext';
 import { usePlay } from '../useGame';
 
 /** The score by period, and what a game needs rarely. */
@@ -22,7 +22,7 @@ export function MoreSheet({ game, onClose }: { game: Game; onClose(): void }): R
     const routes = useRoutes();
     const play = usePlay();
     const deleteGame = useDeleteGame();
-    const { open } = useConsole();
+    const { open } = useScoreboard();
     const [isOfficial, keepsTime] = [useHolds('any'), useHolds('clock')];
     const { format, direction, sportKey, stage } = game;
     const closing = (act: () => void) => () => {

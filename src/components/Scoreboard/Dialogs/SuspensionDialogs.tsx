@@ -14,7 +14,7 @@ import { Label } from '../../Kit/Label';
 import { Line } from '../../Kit/Line';
 import { Tap } from '../../Kit/Tap';
 import { NUMERIC, TextField } from '../../Kit/TextField';
-import { useConsole } from '../console';
+import { useScoreboard } from '../scoreboardContext';
 import { cardInk, firstChangeOf } from '../SuspensionWindow';
 import { useGame, usePlay } from '../useGame';
 
@@ -80,7 +80,7 @@ function Running({
     onRelease(): void;
 }): ReactNode {
     const play = usePlay();
-    const { open } = useConsole();
+    const { open } = useScoreboard();
     const { id, side, card, time } = suspension;
     const [typed, setTyped] = useState(suspension.player ?? '');
     const type = (text: string): void => {

@@ -4,11 +4,11 @@ import { StyleSheet, View } from 'react-native';
 import { isTimed } from '../../../../core/game/periods';
 import { AddedTimeKey, MainKey, ResetKey } from '../ClockKeys';
 import { ClockWindow } from '../ClockWindow';
-import { useConsole } from '../console';
 import { BallPad } from '../Cricket/BallPad';
 import { FinalKeys } from '../FinalKeys';
 import { KeyRow } from '../Key';
 import { PossessionKey } from '../OfficialKeys';
+import { useScoreboard } from '../scoreboardContext';
 import { SheetPeek } from '../SheetPeek';
 import { ShotHoldKey, ShotResetKeys } from '../ShotKeys';
 import { GAP } from '../sizes';
@@ -20,7 +20,7 @@ import { ActionRow, TimeoutRow } from './rows';
 
 /** For a phone with several jobs or none, and for the scorer, who only reads the clocks. */
 export function ScoreLayout({ board, isWide, inset }: LayoutProps): ReactNode {
-    const { sides, jobs } = useConsole();
+    const { sides, jobs } = useScoreboard();
     const game = useGame((each) => ({
         isTimed: isTimed(each),
         hasBalls: each.format.innings !== undefined,

@@ -2,14 +2,14 @@
 import type { ReactNode } from 'react';
 
 import { AdsKey, BreakKey, SirenKey, UndoKey } from '../ActionKeys';
-import { useConsole } from '../console';
 import { KeyRow } from '../Key';
 import { TimeoutKey } from '../OfficialKeys';
+import { useScoreboard } from '../scoreboardContext';
 import { useGame } from '../useGame';
 
 /** Each side's timeout key, with `children` between them. */
 export function TimeoutRow({ children }: { children?: ReactNode }): ReactNode {
-    const { sides } = useConsole();
+    const { sides } = useScoreboard();
     const game = useGame(({ homeColour, awayColour, format }) => ({
         home: homeColour,
         away: awayColour,
@@ -27,7 +27,7 @@ export function TimeoutRow({ children }: { children?: ReactNode }): ReactNode {
 }
 
 export const ActionRow = ({ hasBreak }: { hasBreak: boolean }): ReactNode => (
-    <KeyRow style={{ maxHeight: 58 * useConsole().scale }}>
+    <KeyRow style={{ maxHeight: 58 * useScoreboard().scale }}>
         <UndoKey />
         {hasBreak && <BreakKey />}
         <AdsKey />

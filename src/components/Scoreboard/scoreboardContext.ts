@@ -12,7 +12,7 @@ export type Overlay =
     | { name: 'suspensionTime'; id: string }
     | { name: 'clock'; timer: TimerName };
 
-export interface Console {
+export interface Scoreboard {
     /** The jobs that this phone holds. Keys for the others are off. */
     jobs: readonly Job[];
     /** From left to right. */
@@ -24,7 +24,7 @@ export interface Console {
     open(overlay: Overlay | null): void;
 }
 
-export const ConsoleContext = createContext<Console>({
+export const ScoreboardContext = createContext<Scoreboard>({
     jobs: JOBS,
     sides: SIDES,
     rowHeight: TOUCH,
@@ -32,10 +32,10 @@ export const ConsoleContext = createContext<Console>({
     open: () => undefined,
 });
 
-export const useConsole = (): Console => use(ConsoleContext);
+export const useScoreboard = (): Scoreboard => use(ScoreboardContext);
 
 /** Whether the phone holds a job or, with `any`, is one of the game's officials at all. */
 export function useHolds(job: Job | 'any'): boolean {
-    const { jobs } = useConsole();
+    const { jobs } = useScoreboard();
     return job === 'any' ? jobs.length > 0 : jobs.includes(job);
 }
