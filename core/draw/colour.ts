@@ -56,6 +56,15 @@ export function lifted(colour: string): string {
     }
 }
 
+/** An LED that is nearly off shows no band at all, so a dark colour is brightened, and black becomes grey. */
+export function bandColour(colour: string): string {
+    const rgb = rgbOf(colour);
+    const peak = Math.max(...rgb);
+    if (peak - Math.min(...rgb) < 16) return peak < 0x50 ? '#505050' : colour.toLowerCase();
+    // Green is the brightest of the three, and white letters need it kept lower.
+    return hexOf(rgb.map((level) => level * Math.max(1, Math.min(0xa0 / peak, 0x74 / rgb[1]))));
+}
+
 const DIMMEST_RED = 0x40;
 
 function isRedLevel(colour: string): boolean {

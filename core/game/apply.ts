@@ -4,10 +4,10 @@ import { LIMITS } from '../limits';
 
 import { changedInnings } from './cricket/balls';
 import { entered } from './entries';
-import { DEFAULT_TEAMS, type Game, otherSide, type Side, teamOf } from './game';
+import { coloursOf, DEFAULT_TEAMS, type Game, otherSide, type Side, teamOf } from './game';
 import { isEntry, type Move } from './moves';
 import { periodOf, withPeriod } from './periods';
-import { scoringOf } from './scoring';
+import { scoringOf } from './scoring/index';
 import { withSetup } from './setup';
 import { resumed, staged } from './stages';
 import { released, withTimeLeft } from './suspensions';
@@ -24,14 +24,15 @@ export function isEqual(a: unknown, b: unknown): boolean {
 function withTeam(game: Game, side: Side, { name, colour, short = '', crest = null }: Team): Game {
     if (isEqual(teamOf(game, side), { name, colour, short, crest })) return game;
     const rival = otherSide(side);
+    const { name: rivalName, colour: rivalBefore } = teamOf(game, rival);
     const isRivalUnset =
-        game[`${rival}Name`] === DEFAULT_TEAMS[`${rival}Name`] &&
-        game[`${rival}Colour`] === usualColour(rival, game[`${side}Colour`]);
+        rivalName === DEFAULT_TEAMS[`${rival}Name`] && rivalBefore === usualColour(rival, teamOf(game, side).colour);
+    const rivalColour = isRivalUnset ? usualColour(rival, colour) : rivalBefore;
+    const { awayOwnColour: _before, ...rest } = game;
     return {
-        ...game,
-        ...(isRivalUnset && { [`${rival}Colour`]: usualColour(rival, colour) }),
+        ...rest,
+        ...(side === 'home' ? coloursOf(colour, rivalColour) : coloursOf(rivalColour, colour)),
         [`${side}Name`]: name,
-        [`${side}Colour`]: colour,
         [`${side}Short`]: short,
         [`${side}Crest`]: crest,
     };

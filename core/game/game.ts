@@ -5,6 +5,7 @@ import { colourSchema, idSchema, numberSchema, teamNameSchema, wholeNumber } fro
 import { type Team, teamSchema } from '../library/team';
 import { LIMITS } from '../limits';
 
+import { awayStrip } from './clash';
 import { cardSchema, directionSchema, type Format, formatSchema, type Setup, setupSchema } from './format';
 import { type SportKey, sportKeySchema } from './sports/sport';
 
@@ -132,6 +133,8 @@ export const gameSchema = v.object({
     awayName: teamNameSchema,
     homeColour: colourSchema,
     awayColour: colourSchema,
+    /** Set while the visitors play in another colour, because theirs is like the home team's. */
+    awayOwnColour: v.optional(colourSchema),
     /** Empty if none was typed. */
     homeShort: v.unwrap(teamSchema.entries.short),
     awayShort: v.unwrap(teamSchema.entries.short),
@@ -198,10 +201,19 @@ export const newStart = (id: string, sportKey: SportKey, { format, direction }: 
 
 export const teamOf = (game: Game, side: Side): Required<Team> => ({
     name: game[`${side}Name`],
-    colour: game[`${side}Colour`],
+    colour: (side === 'away' && game.awayOwnColour) || game[`${side}Colour`],
     short: game[`${side}Short`],
     crest: game[`${side}Crest`],
 });
+
+/** A game's colours, from those of its teams. */
+export function coloursOf(
+    homeColour: string,
+    awayOwn: string,
+): Pick<Game, 'homeColour' | 'awayColour' | 'awayOwnColour'> {
+    const awayColour = awayStrip(awayOwn, homeColour);
+    return { homeColour, awayColour, ...(awayColour !== awayOwn && { awayOwnColour: awayOwn }) };
+}
 
 export function gameAtStart(start: GameStart): Game {
     const { id, sportKey, layoutId, format, direction, home, away, grade = '', createdAt } = start;
@@ -212,8 +224,7 @@ export function gameAtStart(start: GameStart): Game {
         format,
         homeName: home.name,
         awayName: away.name,
-        homeColour: home.colour,
-        awayColour: away.colour,
+        ...coloursOf(home.colour, away.colour),
         homeShort: home.short ?? '',
         awayShort: away.short ?? '',
         homeCrest: home.crest ?? null,

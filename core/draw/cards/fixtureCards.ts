@@ -2,9 +2,8 @@
 import type { Box } from '../../library/element';
 import type { Panel } from '../../protocol/board';
 import { inset } from '../box';
-import { AMBER, BLACK, onPanel, WHITE } from '../colour';
+import { AMBER, bandColour, BLACK, onPanel, WHITE } from '../colour';
 import type { Item, Picture } from '../item';
-import { bandColour } from '../scoreboard/band';
 
 import type { CardOf, CardTeam } from './card';
 import { band, divide, gapOn, line, wholePanel, withCrest } from './parts';

@@ -3,8 +3,8 @@ import { type Game, otherSide, type Side } from '../../game/game';
 import { shortName } from '../../library/shortName';
 import type { Panel } from '../../protocol/board';
 import { boundedCache } from '../cache';
-import { hexOf, inkOn, lifted, rgbOf, WHITE } from '../colour';
-import { type Layer, solid, moved, plate } from '../item';
+import { bandColour, inkOn, lifted, WHITE } from '../colour';
+import { type Layer, moved, plate, solid } from '../item';
 import { cellFor, LEGIBLE, LOWEST, setLine } from '../text/line';
 import type { Lettering, Room } from '../text/shape';
 
@@ -21,15 +21,6 @@ export function namesOf(game: Game, side: Side): string[] {
         typed || shortName(name, rival),
         ...[5, 3, 1].map((most) => shortName(typed || name, rivalShort || rival, most)),
     ]);
-}
-
-/** An LED that is nearly off shows no band at all, so a dark colour is brightened, and black becomes grey. */
-export function bandColour(colour: string): string {
-    const rgb = rgbOf(colour);
-    const peak = Math.max(...rgb);
-    if (peak - Math.min(...rgb) < 16) return peak < 0x50 ? '#505050' : colour.toLowerCase();
-    // Green is the brightest of the three, and white letters need it kept lower.
-    return hexOf(rgb.map((level) => level * Math.max(1, Math.min(0xa0 / peak, 0x74 / rgb[1]))));
 }
 
 /** The ground and the lettering of anything that is filled with a team's colour, on a colour board. */

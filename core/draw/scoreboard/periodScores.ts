@@ -1,11 +1,11 @@
 import { SIDES } from '../../game/game';
 import { periodName } from '../../game/periods';
 import type { Element } from '../../library/element';
-import { WHITE } from '../colour';
-import { type Item, type Layer, solid, moved } from '../item';
+import { bandColour, WHITE } from '../colour';
+import { type Item, type Layer, moved, solid } from '../item';
 import { cellFor, LEGIBLE, setLine } from '../text/line';
 
-import { bandColour, namesOf } from './band';
+import { namesOf } from './band';
 import { DIM, GREY, lamp } from './lamps';
 import { itemOf, type Scoreboard } from './parts';
 import { initialled } from './readings';

@@ -2,7 +2,8 @@ import { type ReactNode, useState } from 'react';
 
 import { drawable } from '../../../core/draw/text/characters';
 import { validate } from '../../../core/fields';
-import { otherSide, type Side, teamOf } from '../../../core/game/game';
+import { clashes } from '../../../core/game/clash';
+import { DEFAULT_TEAMS, otherSide, type Side, teamOf } from '../../../core/game/game';
 import { type Team, teamSchema } from '../../../core/library/team';
 import { LIMITS } from '../../../core/limits';
 import { setTeam } from '../../../redux/game/gameActions';
@@ -11,6 +12,7 @@ import { selectTeams } from '../../../redux/library/teamsSlice';
 import { Button } from '../Kit/Button';
 import { ColourPicker } from '../Kit/ColourPicker';
 import { Dialog } from '../Kit/Dialog';
+import { Label } from '../Kit/Label';
 import { Notice } from '../Kit/Notice';
 import { TextField } from '../Kit/TextField';
 import { CrestField } from '../Teams/CrestField';
@@ -36,6 +38,10 @@ export function TeamDialog({ side, onClose }: { side: Side; onClose(): void }): 
     const dispatch = useAppDispatch();
     const opened = useGame((game) => teamOf(game, side));
     const rival = useGame((game) => game[`${otherSide(side)}Name`]) ?? '';
+    // A side that has no name yet changes its colour by itself.
+    const rivalColour = useGame(
+        (game) => rival !== DEFAULT_TEAMS[`${otherSide(side)}Name`] && teamOf(game, otherSide(side)).colour,
+    );
     const saved = useAppSelector(selectTeams);
     const [edits, setEdits] = useState<Partial<Team>>({});
     const [isChecked, setChecked] = useState(false);
@@ -101,6 +107,11 @@ export function TeamDialog({ side, onClose }: { side: Side; onClose(): void }): 
                 value={draft.colour}
                 onChange={(colour) => edit({ colour })}
             />
+            {rivalColour && clashes(draft.colour, rivalColour) && (
+                <Label size="note" tone="quiet" testID="team-clash">
+                    That is like {rival}’s colour, so the away team wears another in this game.
+                </Label>
+            )}
             <CrestField colour={draft.colour} crest={draft.crest} onChange={(crest) => edit({ crest })} />
         </Dialog>
     );
