@@ -224,3 +224,14 @@ test('Resume game ends a program and lets a timed message run, and Show scores e
     await allSent();
     expect(await scene()).toBe('scores');
 });
+
+test('a program that is started and stopped offline, before Finish, leaves the result up', async () => {
+    const { phone, start, offline, scene } = await ground();
+    phone.dispatch(startGame('soccer'));
+    await offline(() => {
+        start('Half-time');
+        phone.dispatch(sendCommand({ type: 'stopProgram' }));
+        phone.dispatch(playMove({ type: 'finish' }));
+    });
+    expect(await scene()).toBe('scores');
+});

@@ -27,8 +27,9 @@ export function isOvertaken(status: Status | null, unsent: GameBrief | null, com
     const [first, ...later] = commands;
     if (!first || !PUTS_UP.includes(first.type)) return false;
     const outcome = (some: readonly Command[]): string => {
-        const { timed, byHand, showsGame } = predict(status, unsent, some).layers;
-        return JSON.stringify([timed, byHand, showsGame]);
+        // `showsGame` is left out: a program that was started and stopped before Finish must not take the result down.
+        const { timed, byHand } = predict(status, unsent, some).layers;
+        return JSON.stringify([timed, byHand]);
     };
     return outcome(commands) === outcome(later);
 }
