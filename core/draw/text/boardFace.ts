@@ -1,12 +1,12 @@
 /** The scoreboard's own face: digits and capitals of one weight, at any size. Small letters are drawn as capitals. */
 import { boundedCache } from '../cache';
 
-import { splitAccent } from './accents';
-import { CHARACTERS } from './characters';
+import { splitAccent, withAccent } from './accents';
+import { isDrawable } from './characters';
 import { digitShape, FIGURES, penOf, widthOf } from './digitShapes';
 import { sizesOf } from './faces';
 import { CAPITALS, letterShape, letterWidth } from './letterShapes';
-import { type Room, type Shape, traceShape } from './shape';
+import type { Room, Shape } from './shape';
 import type { Glyph } from './strike';
 
 /** Below this height the capitals come from the narrow font. */
@@ -21,11 +21,8 @@ function borrowed(character: string, cell: Room): Glyph {
 
 export function capitalOf(character: string): string {
     const capital = character.toUpperCase();
-    return capital.length === 1 && CHARACTERS.includes(capital) ? capital : character;
+    return isDrawable(capital) ? capital : character;
 }
-
-/** The letter under any accent. */
-export const bareOf = (character: string): string => splitAccent(character)?.letter ?? character;
 
 /** Among capitals alone, an I needs no serifs at any height. */
 const isDrawn = (letter: string, cell: Room): boolean =>
@@ -35,10 +32,10 @@ const isDrawn = (letter: string, cell: Room): boolean =>
 export function characterWidth(character: string, cell: Room): number {
     if (character === ' ') return Math.max(1, Math.round(cell.w * 0.3));
     if (FIGURES.includes(character)) return widthOf(character, cell);
-    const letter = bareOf(character);
-    const width = isDrawn(letter, cell) ? letterWidth(letter, cell) : borrowed(letter, cell).w;
+    const accented = splitAccent(character);
     // An accent is wider than an I.
-    return Math.max(width, splitAccent(character)?.rows[0]!.length ?? 0);
+    if (accented) return Math.max(characterWidth(accented.letter, cell), accented.rows[0]!.length);
+    return isDrawn(character, cell) ? letterWidth(character, cell) : borrowed(character, cell).w;
 }
 
 /** `y` is its top row, from the top of a capital. */
@@ -59,22 +56,11 @@ function bareGlyph(character: string, cell: Room): BoardGlyph {
 function makeGlyph(character: string, cell: Room): BoardGlyph {
     const accented = splitAccent(character);
     if (!accented) return bareGlyph(character, cell);
-    const { letter, rows, isAbove } = accented;
-    const base = bareGlyph(letter, cell);
+    const base = boardGlyph(accented.letter, cell);
     const { stem, bar } = penOf(cell);
-    const width = characterWidth(character, cell);
-    const indent = (width - characterWidth(letter, cell)) >> 1;
-    const columns = rows[0]!.length;
-    const w = Math.min(columns * stem, width);
-    const h = rows.length * Math.max(1, bar - 1);
-    const isLit = (x: number, y: number): boolean =>
-        rows[Math.floor((y * rows.length) / h)]![Math.floor(((x + 0.5) * columns) / w)] === '#';
-    const [left, accentTop, letterTop] = [(width - w) >> 1, isAbove ? 0 : base.h, isAbove ? h + 1 : 0];
-    const shape = [
-        ...traceShape({ w, h }, isLit).map((part) => ({ ...part, x: part.x + left, y: part.y + accentTop })),
-        ...base.shape.map((part) => ({ ...part, x: part.x + indent, y: part.y + letterTop })),
-    ];
-    return { shape, y: base.y - letterTop, h: base.h + h + Number(isAbove) };
+    const letter = { ...base, w: characterWidth(accented.letter, cell) };
+    const { shape, top, h } = withAccent(letter, accented, { w: stem, h: Math.max(1, bar - 1) });
+    return { shape, y: base.y - top, h };
 }
 
 const glyphs = boundedCache<BoardGlyph>(2048);

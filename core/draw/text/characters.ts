@@ -8,7 +8,12 @@ const range = (first: number, last: number): string =>
 /** Every glyph table holds these, in this order: ASCII, Latin-1, Latin Extended-A, some punctuation and arrows. */
 export const CHARACTERS = `${range(0x20, 0x7e)}${range(0xa1, 0x17f)}ȘșȚț‘’‚“”„–—•€™←↑→↓↖↗↘↙${ELLIPSIS}${STAND_IN}`;
 
-const KNOWN = new Set(`${CHARACTERS}\n`);
+/** Vietnamese, Yoruba and Igbo letters, which are put together from a table's letter and accents. */
+export const COMPOSED = `${range(0x1ea0, 0x1ef9)}ƠơƯưṢṣ`;
+
+const KNOWN = new Set(`${CHARACTERS}${COMPOSED}\n`);
+
+export const isDrawable = (character: string): boolean => KNOWN.has(character);
 
 /** Other ways to type a character that we have. The first is the Polynesian glottal stop. */
 const SPELLINGS: Record<string, string> = {
@@ -33,16 +38,15 @@ const INVISIBLE =
 const CLUSTER =
     /[\u{1f1e6}-\u{1f1ff}]{2}|\s|[^\u200d](?:[\p{M}\u{1f3fb}-\u{1f3ff}\u{e0020}-\u{e007f}]|\u200d[\u2190-\u2bff\u{1f000}-\u{1faff}]?)*/gu;
 
-/** A Latin letter keeps an accent that the fonts can draw: `ộ` becomes `ô`. */
+/** A Latin letter keeps an accent that the fonts can draw: `ǘ` becomes `ü`. */
 function standInFor(cluster: string): string {
     const [, letter = '', accents = ''] = /^([^]*?)([\u0300-\u036f]*)$/.exec(cluster.normalize('NFKD'))!;
-    // The fonts hold no letter with two accents.
     const forms = [...Array.from(accents, (accent) => (letter + accent).normalize('NFC')), letter];
     return forms.find((form) => KNOWN.has(form)) ?? STAND_IN;
 }
 
 export interface Drawable {
-    /** Only `CHARACTERS`, with single spaces between words and line breaks between lines. */
+    /** Only `CHARACTERS` and `COMPOSED`, with single spaces between words and line breaks between lines. */
     text: string;
     /** The characters that were replaced, once each. */
     replaced: string[];

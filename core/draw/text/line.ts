@@ -2,7 +2,8 @@
 import { clamp } from '../../fields';
 import { boundedCache } from '../cache';
 
-import { bareOf, boardGlyph, capitalOf, characterWidth } from './boardFace';
+import { splitAccent } from './accents';
+import { boardGlyph, capitalOf, characterWidth } from './boardFace';
 import { drawable } from './characters';
 import { gapOf } from './digitShapes';
 import type { Lettering, Room } from './shape';
@@ -64,12 +65,38 @@ export function cellFor(texts: readonly string[], room: Room): Room | null {
     );
 }
 
+/** How far the accented letters reach above and below the top of a capital. */
+function reachOf(characters: string[], cell: Room): { above: number; below: number } {
+    const glyphs = characters.filter(splitAccent).map((character) => boardGlyph(character, cell));
+    return {
+        above: Math.max(0, ...glyphs.map(({ y }) => -y)),
+        below: Math.max(cell.h, ...glyphs.map(({ y, h }) => y + h)),
+    };
+}
+
+/** Letters give up a third of their height, at most, to make room for their accents. */
+function withRoomForAccents(texts: string[], cell: Room, room: Room, lowest: number): Room {
+    const characters = capitals(drawable(texts.join(' ')).text);
+    for (let h = cell.h; h >= Math.max(LEGIBLE, lowest, cell.h * (2 / 3)); h--) {
+        const lower = h === cell.h ? cell : cellFor(texts, { w: room.w, h })!;
+        const { above, below } = reachOf(characters, lower);
+        if (above + below <= room.h) return lower;
+    }
+    return cell;
+}
+
+/** An accent that the box still has no rows for is left off. */
+function lowEnough(character: string, cell: Room, room: Room): string {
+    const accented = boardGlyph(character, cell).h > room.h && splitAccent(character);
+    return accented ? lowEnough(accented.letter, cell, room) : character;
+}
+
 function place(text: string, cell: Room, room: Room, align: LineStyle['align']): Lettering {
-    // An accent that the box has no rows for is left off, and the letter keeps its size.
-    const characters = capitals(text).map((each) => (boardGlyph(each, cell).h > room.h ? bareOf(each) : each));
+    const characters = capitals(text).map((each) => lowEnough(each, cell, room));
     const glyphs = characters.map((character) => boardGlyph(character, cell));
     const spare = room.w - lineWidth(characters, cell);
-    const top = Math.min(room.h - cell.h, Math.max((room.h - cell.h) >> 1, ...glyphs.map(({ y }) => -y)));
+    const middle = Math.min((room.h - cell.h) >> 1, room.h - reachOf(characters, cell).below);
+    const top = clamp(Math.max(middle, ...glyphs.map(({ y }) => -y)), 0, room.h - cell.h);
     let pen = align === 'left' ? 0 : align === 'right' ? spare : spare >> 1;
     const stamps = glyphs.flatMap(({ shape, y, h }, at) => {
         const stamp = { shape, x: pen, y: clamp(top + y, 0, room.h - h), scale: 1 };
@@ -85,8 +112,10 @@ const recent = boundedCache<Lettering | null>(512);
 export function setLine(text: string, room: Room, style: LineStyle = {}): Lettering | null {
     const { tallest = room.h, lowest = LOWEST, align, peers = [] } = style;
     return recent(`${room.w} ${room.h} ${tallest} ${lowest} ${align} ${text}\n${peers.join('\n')}`, () => {
-        const cell = cellFor([text, ...peers], { w: room.w, h: Math.min(room.h, tallest) });
-        return cell && cell.h >= lowest ? place(drawable(text).text, cell, room, align) : null;
+        const texts = [text, ...peers];
+        const cell = cellFor(texts, { w: room.w, h: Math.min(room.h, tallest) });
+        if (!cell || cell.h < lowest) return null;
+        return place(drawable(text).text, withRoomForAccents(texts, cell, room, lowest), room, align);
     });
 }
 

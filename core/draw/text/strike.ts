@@ -3,7 +3,8 @@ import { toByteArray } from 'base64-js';
 import type { Box } from '../../library/element';
 import { overlaps } from '../box';
 
-import { CHARACTERS } from './characters';
+import { splitAccent, withAccent } from './accents';
+import { CHARACTERS, COMPOSED } from './characters';
 import { type Shape, traceShape } from './shape';
 
 /** The box is the ink's, from the pen's place on the baseline. */
@@ -17,7 +18,7 @@ export interface Strike {
     /** The height of a capital. */
     cap: number;
     descent: number;
-    /** Takes one of `CHARACTERS`. */
+    /** Takes one of `CHARACTERS` or `COMPOSED`. */
     glyph(character: string): Glyph;
 }
 
@@ -52,7 +53,7 @@ export const withoutDescent = (strike: Strike): Strike => ({
     cap: strike.cap,
     descent: 0,
     glyph(character) {
-        const glyph = strike.glyph(character);
+        const glyph = strike.glyph(COMPOSED.includes(character) ? character.normalize('NFD')[0]! : character);
         const h = Math.min(glyph.h, strike.cap);
         const isLit = (x: number, y: number): boolean =>
             glyph.shape.some((part) => overlaps(part, { x, y: y + glyph.h - h, w: 1, h: 1 }));
@@ -60,16 +61,27 @@ export const withoutDescent = (strike: Strike): Strike => ({
     },
 });
 
+function compose(character: string, strike: Strike): Glyph {
+    const accented = splitAccent(character)!;
+    const letter = strike.glyph(accented.isAbove && accented.letter === 'i' ? 'ı' : accented.letter);
+    const dot = Math.max(1, Math.floor(strike.cap / 7));
+    const { indent, top, ...drawn } = withAccent(letter, accented, { w: dot, h: dot });
+    return { ...drawn, x: letter.x - indent, y: letter.y - top, advance: letter.advance };
+}
+
 /** Nothing is decoded until it is asked for. */
 export function openStrike({ cap, descent, glyphs }: StrikeTable): Strike {
     let records: Int8Array[] | undefined;
     const decoded: Record<string, Glyph> = {};
-    return {
+    const strike: Strike = {
         cap,
         descent,
         glyph(character) {
             records ??= splitRecords(glyphs);
-            return (decoded[character] ??= decode(records[CHARACTERS.indexOf(character)]!));
+            return (decoded[character] ??= COMPOSED.includes(character)
+                ? compose(character, strike)
+                : decode(records[CHARACTERS.indexOf(character)]!));
         },
     };
+    return strike;
 }

@@ -3,8 +3,9 @@ import * as fc from 'fast-check';
 import { adSlide, elementOf, frameOf, panelOf, rowsOf } from '../../../test/pictures';
 import { FONTS } from '../../library/element';
 
-import { CHARACTERS, drawable } from './characters';
+import { CHARACTERS, COMPOSED, drawable } from './characters';
 import { sizesOf } from './faces';
+import { setLine } from './line';
 import { typeset } from './typeset';
 
 const draw = (text, w, h) => rowsOf(frameOf(adSlide(panelOf(w, h), [elementOf({ w, h }, { text })]), panelOf(w, h)));
@@ -39,6 +40,22 @@ it('wraps at words and centres each line', () => {
 
 it('draws a macron clear of its capital', () => {
     expect(draw('Ē', 3, 7)).toEqual(['###', '...', '###', '#..', '##.', '#..', '###']);
+});
+
+it('draws a dot below as well as the accent above', () => {
+    expect(draw('Ệ', 3, 10)).toEqual(['.#.', '#.#', '...', '###', '#..', '##.', '#..', '###', '...', '.#.']);
+});
+
+it.each(FONTS)('draws every Vietnamese letter differently in %s', (face) => {
+    const { strike } = sizesOf(face).find(({ strike, scale }) => scale === 1 && strike.cap >= 8);
+    expect(new Set(Array.from(COMPOSED, (letter) => JSON.stringify(strike.glyph(letter)))).size).toBe(COMPOSED.length);
+});
+
+it('lowers a line for its accents, and leaves off only those that still have no rows', () => {
+    const ink = (text, h) => partsOf(setLine(text, { w: 40, h }, { tallest: 8 }));
+    const dotsBelow = (h) => ink('ộ', h).filter(([, y, w]) => y === h - 1 && w <= 2).length;
+    expect([dotsBelow(12), dotsBelow(11)]).toEqual([1, 0]);
+    expect(ink('ộ', 11).length).toBeGreaterThan(ink('o', 11).length);
 });
 
 it('draws a hollow box for an emoji', () => {
@@ -88,8 +105,9 @@ it.each([
     ['a👨‍👩‍👧‍👦b👍🏽c🇳🇿🇦🇺d❤️', 'a□b□c□□d□'],
     ['1️⃣ 🏴󠁧󠁢󠁷󠁬󠁳󠁿', '□ □'],
     ['東京 कि', '□□ □'],
-    ['Hà Nội ➡️', 'Hà Nôi →'],
-    ['Nguyễn Faʻafoi', 'Nguyên Fa‘afoi'],
+    ['Hà Nội ➡️', 'Hà Nội →'],
+    ['Nguyễn Faʻafoi', 'Nguyễn Fa‘afoi'],
+    ['Lǘ', 'Lü'],
     ['soft\u00adball\u200b\u00a0club ©️', 'softball club ©'],
 ])('draws %s as %s', (typed, drawn) => {
     expect(drawable(typed).text).toBe(drawn);
@@ -98,7 +116,11 @@ it.each([
 it('keeps any text inside any box, and whole unless it ends in an ellipsis', () => {
     const text = fc.oneof(
         fc.string({ unit: 'binary' }),
-        fc.string({ unit: fc.constantFrom(...CHARACTERS, ...'      \n\n--'), maxLength: 500, size: 'medium' }),
+        fc.string({
+            unit: fc.constantFrom(...CHARACTERS, ...COMPOSED, ...'      \n\n--'),
+            maxLength: 500,
+            size: 'medium',
+        }),
         fc.lorem({ maxCount: 60 }),
     );
     const side = fc.oneof(fc.integer({ min: 1, max: 30 }), fc.integer({ min: 1, max: 512 }));

@@ -18,8 +18,8 @@ interface Block {
     loss: Lettering['loss'];
 }
 
-/** A line of the smallest size, with the tallest accent and the longest tail. */
-const ACCENTED_HEIGHT = 12;
+/** A line of the smallest size, with the tallest accents and the longest tail. */
+const ACCENTED_HEIGHT = 16;
 
 const NOTHING: Lettering = { text: '', stamps: [], loss: 'text' };
 

@@ -25,7 +25,7 @@ import { useGame } from './useGame';
 /** As many as stay in view above a keyboard. */
 const SUGGESTIONS = 2;
 
-/** `The board can’t draw ộ, and shows ô.` */
+/** `The board can’t draw ǘ, and shows ü.` */
 function standInNote(text: string): string | null {
     const replaced = drawable(text).replaced.slice(0, 4);
     const shown = new Set(replaced.map((character) => drawable(character).text));
