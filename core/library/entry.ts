@@ -29,18 +29,20 @@ export type Entry<K extends Kind = Kind> = v.InferOutput<typeof revisionSchema> 
 
 export const isDeleted = ({ turns }: Pick<Entry, 'turns'>): boolean => turns % 2 === 1;
 
-const schemaOf = <K extends Kind>(kind: K) =>
-    v.object({ ...revisionSchema.entries, kind: v.literal(kind), value: v.nullable(KINDS[kind].schema) });
-
 const hasOwnValue = <K extends Kind>({ kind, id, value }: Entry<K>): boolean =>
     value !== null && KINDS[kind].idOf(value) === id;
 
-type KindSchema = ReturnType<typeof schemaOf>;
+const schemaOf = (kind: Kind) =>
+    v.pipe(
+        v.object({ ...revisionSchema.entries, kind: v.literal(kind), value: v.nullable(KINDS[kind].schema) }),
+        v.check((entry) => isDeleted(entry) || hasOwnValue(entry), 'The record does not match its id'),
+    );
 
-export const entrySchema = v.pipe(
-    v.variant('kind', KIND_NAMES.map(schemaOf) as [KindSchema, ...KindSchema[]]) as v.GenericSchema<unknown, Entry>,
-    v.check((entry) => isDeleted(entry) || hasOwnValue(entry), 'The record does not match its id'),
-);
+export const entrySchema: v.GenericSchema<unknown, Entry> = v.variant('kind', KIND_NAMES.map(schemaOf));
+
+/** A library's records of one kind, by id. */
+export const tableSchemaOf = (kind: Kind): v.GenericSchema<unknown, Record<string, Entry>> =>
+    v.record(keySchema, schemaOf(kind));
 
 export const logoIdsOfEntry = <K extends Kind>({ kind, value }: Entry<K>): string[] =>
     value === null ? [] : (KINDS[kind].logoIdsOf?.(value) ?? []);

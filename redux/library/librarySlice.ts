@@ -3,7 +3,7 @@ import { createAction, type Reducer } from '@reduxjs/toolkit';
 import * as v from 'valibot';
 
 import { deleteRecords, saveRecords, type Stamp } from '../../core/library/edits';
-import { entrySchema, keySchema } from '../../core/library/entry';
+import { keySchema, tableSchemaOf } from '../../core/library/entry';
 import { type Kind, KIND_NAMES, type ValueOf } from '../../core/library/kinds';
 import { EMPTY_LIBRARY, entriesOf, type Library } from '../../core/library/library';
 import { mergeEntries } from '../../core/library/merge';
@@ -11,7 +11,7 @@ import { newId } from '../../platform/ids';
 import { boardAdded, boardChosen } from '../board/boardsSlice';
 
 const librarySchema = v.object(
-    Object.fromEntries(KIND_NAMES.map((kind) => [kind, v.optional(v.record(keySchema, entrySchema), {})])),
+    Object.fromEntries(KIND_NAMES.map((kind) => [kind, v.optional(tableSchemaOf(kind), {})])),
 ) as unknown as v.GenericSchema<unknown, Library>;
 
 export const librariesSchema = v.pipe(
