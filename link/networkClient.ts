@@ -24,10 +24,6 @@ export interface ClientDevice {
     openSocket(url: string): WebSocket;
 }
 
-interface Proved {
-    key: string;
-}
-
 interface Settlers<T> {
     resolve(value: T): void;
     reject(error: Error): void;
@@ -76,7 +72,7 @@ export class NetworkClient extends CommandClient {
         return { board, codeToKeep };
     }
 
-    private async secure(host: string, port: number, access: Access): Promise<Proved & { board: BoardInfo }> {
+    private async secure(host: string, port: number, access: Access): Promise<{ board: BoardInfo; key: string }> {
         const limitMs = access.pairing ? FIRST_CONTACT_MS : SILENCE_MS;
         const greeting = await this.textAfter(() => this.dial(host, port), limitMs);
         const { protocol } = v.parse(versionSchema, JSON.parse(greeting));
@@ -92,11 +88,11 @@ export class NetworkClient extends CommandClient {
             phone: { id: access.phoneId, name: this.device.name },
             exchange: (text) => this.textAfter(() => this.socket?.send(text), limitMs),
         });
-        return { board, ...(await this.prove(handshake, board.id, access.pairing)) };
+        return { board, key: await this.prove(handshake, board.id, access.pairing) };
     }
 
-    /** Opens the channel with the saved key, or with a new one if the phone may pair. */
-    private async prove(handshake: Handshake, boardId: string, pairing: Access['pairing']): Promise<Proved> {
+    /** Opens the channel with the saved key, or with a new one if the phone may pair. Gives the key. */
+    private async prove(handshake: Handshake, boardId: string, pairing: Access['pairing']): Promise<string> {
         const { keyring } = this.device;
         // A key that cannot be read is tried again, unless the user is there to give the code.
         const saved = await keyring
@@ -105,7 +101,7 @@ export class NetworkClient extends CommandClient {
         try {
             if (!saved) throw new Refusal('unpaired', 'This phone is not paired with the board');
             this.channel = await handshake.open(saved.key);
-            return { key: saved.key };
+            return saved.key;
         } catch (error) {
             if (!(error instanceof Refusal && error.code === 'unpaired' && pairing)) throw error;
         }
@@ -115,7 +111,7 @@ export class NetworkClient extends CommandClient {
         const key = await handshake.pair(pairing.code);
         if (pairing.code === undefined) keyring.hold(boardId, key);
         this.channel = await handshake.open(key, { isNew: true });
-        return { key };
+        return key;
     }
 
     /** The text message that follows `act`. */

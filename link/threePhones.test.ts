@@ -35,7 +35,7 @@ const copied = <Value>(value: Value): Value => JSON.parse(JSON.stringify(value))
 
 function slowClient(events: ClientEvents, board: DemoBoard, line: Line, device: TestDevice, all: Set<any>) {
     const [up, down] = [pipe(line), pipe(line)];
-    const later = (hear) => (value) => void down().then(() => all.has(client) && hear(copied(value)));
+    const later = (listener) => (value) => void down().then(() => all.has(client) && listener(copied(value)));
     const onClose = () => (all.delete(client), events.onClose());
     const client: any = new LocalClient(
         { onStatus: later(events.onStatus), onGames: later(events.onGames), onClose },

@@ -4,7 +4,7 @@ import type * as Phone from './tab';
 const NAME = 'led-scoreboard-tab';
 /** A tab that is frozen, or has crashed, does not answer. */
 const HANDOVER_MS = 1000;
-const LOOK_MS = 20;
+const POLL_MS = 20;
 
 /**
  * Makes this tab the one that writes, and resolves once the tab that did so has saved. `onAsked` is called when another
@@ -15,8 +15,8 @@ export const claimStorage: typeof Phone.claimStorage = async (onAsked) => {
     channel.onmessage = onAsked;
     channel.postMessage('claimed');
     // A message can overtake another tab's writes. The removal of its mark cannot.
-    for (let waitedMs = 0; waitedMs < HANDOVER_MS && localStorage.getItem(NAME) !== null; waitedMs += LOOK_MS) {
-        await new Promise((resolve) => setTimeout(resolve, LOOK_MS));
+    for (let waitedMs = 0; waitedMs < HANDOVER_MS && localStorage.getItem(NAME) !== null; waitedMs += POLL_MS) {
+        await new Promise((resolve) => setTimeout(resolve, POLL_MS));
     }
     const mark = String(Math.random());
     const unmark = (): void => {

@@ -1,14 +1,13 @@
 /** The script of `/display`. It gets pixels and never words, so nothing that a user typed can become markup. */
 import { inflateSync } from 'fflate';
 
+import { reconnectMs } from '../web/closeCodes';
+
 import { FEED, FEED_PATH } from './feed';
 import { sirenSwitch } from './siren';
 
 /** The board repeats a still picture twice a second. */
 const LOST_AFTER_MS = 3000;
-const RECONNECT_MS = 1000;
-/** The close code of a board that has no room, and how long to leave it alone. */
-const FULL = { code: 1013, reconnectMs: 15_000 };
 
 const options = new URLSearchParams(location.search);
 const canvas = document.querySelector('canvas')!;
@@ -52,7 +51,7 @@ function connect(): void {
         image = undefined;
         context.clearRect(0, 0, canvas.width, canvas.height);
         setSiren?.(false);
-        setTimeout(connect, closed?.code === FULL.code ? FULL.reconnectMs : RECONNECT_MS);
+        setTimeout(connect, reconnectMs(closed?.code));
     }
 
     socket.binaryType = 'arraybuffer';

@@ -12,7 +12,7 @@ import type { PairedPhone } from '../disk/identity';
 import { BOARD_LIMITS } from '../limits';
 import { messageOf, warn } from '../problem';
 import { monotonic } from '../time';
-import { CLOSE } from '../web/peer';
+import { CLOSE } from '../web/closeCodes';
 import { RateLimiter } from '../web/rateLimiter';
 
 import { Parts } from './parts';

@@ -16,7 +16,7 @@ import { PROTOCOL_VERSION } from '../../core/protocol/limits';
 import { Refusal } from '../../core/protocol/refusal';
 import type { PairedPhone } from '../disk/identity';
 import { BOARD_LIMITS } from '../limits';
-import { CLOSE } from '../web/peer';
+import { CLOSE } from '../web/closeCodes';
 
 import type { Pairing } from './pairing';
 

@@ -7,8 +7,8 @@ import type { PairedPhones, PhonesRequest } from '../../core/protocol/phones';
 import { Refusal } from '../../core/protocol/refusal';
 import type { Board } from '../board';
 import { BOARD_LIMITS } from '../limits';
+import { CLOSE } from '../web/closeCodes';
 import { ConnectionPool } from '../web/connectionPool';
-import { CLOSE } from '../web/peer';
 
 import { Connection } from './connection';
 import { Handshake } from './handshake';
@@ -123,11 +123,11 @@ export class Phones {
         return { code: this.pairing.code };
     }
 
-    private async manage(askerId: string, request: PhonesRequest): Promise<PairedPhones> {
+    private async manage(senderId: string, request: PhonesRequest): Promise<PairedPhones> {
         if (request.type === 'newCode') await this.pairing.changeCode();
         if (request.type === 'removePhone') {
             // A board with no phone would pair with anyone.
-            if (request.phoneId === askerId) throw new Refusal('badMessage', 'A phone cannot remove itself');
+            if (request.phoneId === senderId) throw new Refusal('badMessage', 'A phone cannot remove itself');
             const saved = this.pairing.remove(request.phoneId);
             this.dropUnpaired();
             await saved;

@@ -1,10 +1,9 @@
 /** A spectator's link to the board, in the browser. */
+import { CLOSE, reconnectMs } from '../web/closeCodes';
+
 import { type News, NEWS_PATH, PING_MS, type Pong } from './news';
 
 const ANSWER_MS = 2500;
-const RECONNECT_MS = 1000;
-/** The close code of a board that has no room, and how long to leave it alone. */
-const FULL = { code: 1013, reconnectMs: 15_000 };
 /** The board's time is taken from the quickest of this many pings. The first ones go out in a burst. */
 const SAMPLES = 5;
 
@@ -22,9 +21,9 @@ export function follow(onChange: (state: LinkState) => void): void {
         document.removeEventListener('visibilitychange', wake);
         socket.onopen = socket.onmessage = socket.onclose = null;
         socket.close();
-        const isFull = (cause as CloseEvent | undefined)?.code === FULL.code;
-        onChange(isFull ? 'full' : 'lost');
-        setTimeout(() => follow(onChange), isFull ? FULL.reconnectMs : RECONNECT_MS);
+        const code = (cause as CloseEvent | undefined)?.code;
+        onChange(code === CLOSE.crowded ? 'full' : 'lost');
+        setTimeout(() => follow(onChange), reconnectMs(code));
     }
 
     function ping(): void {

@@ -2,10 +2,8 @@ import type { WebSocket } from 'ws';
 
 import { BOARD_LIMITS } from '../limits';
 
+import { CLOSE } from './closeCodes';
 import { RateLimiter } from './rateLimiter';
-
-/** WebSocket close codes. */
-export const CLOSE = { brokeRule: 1008, crowded: 1013, replaced: 4000 } as const;
 
 /** Drops a peer that goes silent, floods or does not read. Lost Wi-Fi closes no socket by itself. */
 export function watchPeer(socket: WebSocket): void {

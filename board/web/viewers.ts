@@ -4,8 +4,8 @@ import type { WebSocket } from 'ws';
 
 import { BOARD_LIMITS } from '../limits';
 
+import { CLOSE } from './closeCodes';
 import { ConnectionPool } from './connectionPool';
-import { CLOSE } from './peer';
 
 /** Spectators are sent to a few at a time, so that a tap never waits behind a crowd: 2,000 messages a second at most. */
 const TURN = { spectators: 10, everyMs: 5 };

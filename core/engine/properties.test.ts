@@ -17,16 +17,16 @@ const start = (pages: Page[], runMinutes: number | null = null) =>
 test('at any instant of a week exactly one page shows, with no drift', () => {
     const durations = fc.array(fc.integer({ min: 30, max: 3600 }), { minLength: 1, maxLength: 200 });
     const instants = fc.array(fc.integer({ min: 0, max: WEEK_MS }), { minLength: 1, maxLength: 5 });
-    const property = fc.property(durations, instants, (seconds, looks) => {
+    const property = fc.property(durations, instants, (seconds, ticks) => {
         const board = new EngineRig().do(start(seconds.map((each, index) => textPage(`Page ${index}`, each))));
         const began = board.now.mono;
         let [index, pageStart] = [0, 0];
-        for (const look of [...looks, WEEK_MS].sort((a, b) => a - b)) {
-            while (pageStart + seconds[index]! * 1000 <= look) {
+        for (const tickAt of [...ticks, WEEK_MS].sort((a, b) => a - b)) {
+            while (pageStart + seconds[index]! * 1000 <= tickAt) {
                 pageStart += seconds[index]! * 1000;
                 index = (index + 1) % seconds.length;
             }
-            const { slide, program: run } = board.wait(began + look - board.now.mono).status;
+            const { slide, program: run } = board.wait(began + tickAt - board.now.mono).status;
             expect(slide).toMatchObject({ text: `Page ${index}`, startedAt: began + pageStart });
             expect(run?.page).toBe(index + 1);
         }
