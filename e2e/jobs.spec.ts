@@ -10,21 +10,19 @@ import {
     boardShows,
     connect,
     expect,
+    pair,
     seriousFindings,
     startGame,
     tap,
     test,
     texts,
-    type,
 } from './fixtures';
 
 const scores = (page: Page) => page.getByTestId(/^(home|away)-score$/);
 
 async function join(page: Page, board: BoardProcess) {
     await page.goto(appUrl(board));
-    await tap(page, 'connect-found');
-    await type(page, { 'connect-code': board.code });
-    await tap(page, 'connect-pair');
+    await pair(page, board);
     await expect(page.getByTestId('busy-banner')).toHaveText(/Board busy/);
     return page;
 }

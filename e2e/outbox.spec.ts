@@ -1,4 +1,4 @@
-import { appUrl, back, boardShows, expect, startGame, tap, test, type } from './fixtures';
+import { appUrl, back, boardShows, expect, pair, startGame, tap, test, type } from './fixtures';
 
 test('Home says when it does not know what the board shows, and when the display is off', async ({ phone, board }) => {
     const caption = phone.getByTestId('board-caption');
@@ -43,9 +43,8 @@ test('a phone with no job in the live game is asked before it covers the scores'
     await tap(phone, 'home-plus');
     const other = await newPhone();
     await other.goto(appUrl(board));
-    await tap(other, 'connect-found');
-    await type(other, { 'connect-code': board.code });
-    await tap(other, 'connect-pair', 'open-controls', 'clean-screen');
+    await pair(other, board);
+    await tap(other, 'open-controls', 'clean-screen');
     await expect(other.getByText(/Another phone is scoring .* This hides that game/)).toBeVisible();
     await tap(other, 'cancel', 'power-toggle', 'cancel');
     await back(other);

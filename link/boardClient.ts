@@ -79,5 +79,3 @@ export interface BoardClient {
     readonly boardTime: TimeMap['best'];
     close(): void;
 }
-
-export type ClientFactory = (events: ClientEvents) => BoardClient;

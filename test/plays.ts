@@ -25,7 +25,7 @@ const KEYS = {
 };
 
 /** A tap is an action, the type of one that has nothing more to it, one of `KEYS`, or a function like them. */
-export function actionFor(tap, game, now) {
+function actionFor(tap, game, now) {
     if (typeof tap === 'string') return tap in KEYS ? KEYS[tap](game, now) : { type: tap };
     return typeof tap === 'function' ? tap(game, now) : tap;
 }

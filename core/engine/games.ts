@@ -27,7 +27,7 @@ export interface BoardGames {
 
 export const NO_GAMES: BoardGames = { all: [], shownId: null, deleted: [] };
 
-export const KEPT_GAMES = 20;
+const KEPT_GAMES = 20;
 const KEPT_DELETIONS = 100;
 
 export const idOf = ({ log }: BoardGame): string => log.start.id;

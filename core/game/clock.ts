@@ -50,7 +50,7 @@ export function timerAt(clocks: Clocks, now: number): number {
     return clocks.timerMs < 0 ? clocks.timerMs : leftAt(timer, now);
 }
 
-export function shotAt(clocks: Clocks, now: number): number | null {
+function shotAt(clocks: Clocks, now: number): number | null {
     const timer = shotTimer(clocks);
     return timer && leftAt(timer, now);
 }
@@ -71,10 +71,6 @@ export const isRunning = (clocks: Clocks, now: number): boolean => clocks.timerR
 /** When the game clock, or the timer in its place, was started. */
 export const startedAt = (clocks: Clocks): number | null =>
     clocks.timerStartedAt ?? clocks.stageTimer?.startedAt ?? null;
-
-/** Whether any of a game's readings still depends on the time. */
-export const isAnyRunning = (clocks: Clocks, now: number): boolean =>
-    isRunning(clocks, now) || (clocks.stageTimer !== null && isCounting(clocks.stageTimer, now));
 
 /** The same timers on playing time, with their present readings as their values and `now` as their start time. */
 export function settled<T extends Clocks>(clocks: T, now: number): T {

@@ -114,8 +114,7 @@ export const clocksSchema = v.object({
 });
 export type Clocks = v.InferOutput<typeof clocksSchema>;
 
-export const stageSchema = v.picklist(['before', 'period', 'timeout', 'break', 'shootout', 'final']);
-export type Stage = v.InferOutput<typeof stageSchema>;
+const stageSchema = v.picklist(['before', 'period', 'timeout', 'break', 'shootout', 'final']);
 
 const cheerSchema = v.picklist(['GOAL', 'TRY', 'FOUR', 'SIX', 'WICKET']);
 export type Cheer = v.InferOutput<typeof cheerSchema>;

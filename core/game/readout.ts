@@ -117,8 +117,7 @@ function sideReadout(game: Game, side: Side, now: number): SideReadout {
 }
 
 /** Whether the board has a timer to show. A break or a timeout shows its countdown even where the game's clock is off. */
-export const showsTimer = (game: Game): boolean =>
-    isInPlay(game) && (game.format.clockOnBoard || game.stageTimer !== null);
+const showsTimer = (game: Game): boolean => isInPlay(game) && (game.format.clockOnBoard || game.stageTimer !== null);
 
 function abilities({ sportKey, format }: Game): Readout['can'] {
     const hasFigure = format.innings !== undefined || scoringOf({ sportKey }).goalPoints !== undefined;

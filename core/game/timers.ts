@@ -35,7 +35,7 @@ function withReading(game: Game, timer: TimerName, now: number, change: Change):
     return { ...game, stageTimer: { ...stageTimer, leftMs, startedAt: now }, clockLost: false };
 }
 
-export function stageLengthMs(game: Game, name: StageTimer['name']): number {
+function stageLengthMs(game: Game, name: StageTimer['name']): number {
     if (name === 'break') return breakLengthMs(game);
     return (name === 'timeout' ? (game.format.timeouts?.seconds ?? 0) : game.format.breakSeconds) * 1000;
 }

@@ -6,7 +6,6 @@ import { sportKeySchema } from '../game/sports/sport';
 import { type Schedule, scheduleSchema } from '../protocol/board';
 
 export const boardScheduleSchema = v.object({ ...scheduleSchema.entries, boardId: idSchema });
-export type BoardSchedule = v.InferOutput<typeof boardScheduleSchema>;
 
 export const isSameSchedule = (a: Schedule, b: Schedule): boolean =>
     a.enabled === b.enabled &&
@@ -19,4 +18,3 @@ export const lastLayoutSchema = v.object({
     sportKey: sportKeySchema,
     layoutId: v.nullable(idSchema),
 });
-export type LastLayout = v.InferOutput<typeof lastLayoutSchema>;

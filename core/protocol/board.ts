@@ -22,7 +22,6 @@ export const boardSchema = v.object({
     port: portSchema,
     lastSeen: v.pipe(v.string(), v.isoTimestamp()),
 });
-export type Board = v.InferOutput<typeof boardSchema>;
 
 export const DEMO_BOARD: BoardInfo = { id: 'demo', name: 'Demo board', widthPx: 128, heightPx: 64, colourType: 'full' };
 

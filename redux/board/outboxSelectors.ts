@@ -37,7 +37,7 @@ export function selectUnsentGame(state: RootState): GameBrief | null {
     return { id: game.id, isLive: liveUntil(game) > game.updatedAt };
 }
 
-export const selectPrediction = (state: RootState): Prediction =>
+const selectPrediction = (state: RootState): Prediction =>
     predict(state.link.status, selectUnsentGame(state), selectWaitingCommands(state));
 
 /** Whether a quick message would interrupt a live game, and so shows for a few seconds only. */

@@ -170,7 +170,7 @@ export const deleteGame =
     };
 
 /** Runs a sport on a layout, or on its preset: the unfinished game of that sport on this board, or else a new one. */
-export const chooseLayout =
+const chooseLayout =
     (sportKey: SportKey, layoutId: string | null): Thunk =>
     (dispatch, getState) => {
         const boardId = selectActiveBoardId(getState());

@@ -36,7 +36,7 @@ export const selectHeldJobs = createSelector(
     (names) => (names ? (names.split(',') as Job[]) : []),
 );
 
-export const selectHoldsJob = (state: RootState, job: Job): boolean => selectHeldJobs(state).includes(job);
+const selectHoldsJob = (state: RootState, job: Job): boolean => selectHeldJobs(state).includes(job);
 
 /** The live game on the active board, as last heard. */
 export function selectLiveGame(state: RootState): SavedGame | undefined {

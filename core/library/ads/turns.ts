@@ -55,7 +55,7 @@ export function afterPlay(ads: readonly Weighted[], turns: Turns, playedId: stri
 }
 
 /** Play ads hides the scores for no longer than this. It is also the longest that one ad can be. */
-export const PLAY_ADS_SECONDS = 60;
+const PLAY_ADS_SECONDS = 60;
 
 /** What Play ads shows: the next ads in turn, for one round at most. */
 export function planBreak<Ad extends Weighted & { durationSec: number }>(ads: readonly Ad[], from: Turns): Ad[] {

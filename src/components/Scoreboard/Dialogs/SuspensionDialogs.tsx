@@ -25,7 +25,7 @@ interface SideDialogProps {
 }
 
 /** A shirt number as typed: `undefined` for an empty field. */
-export function readPlayer(typed: string): { player?: string; error?: string } {
+function readPlayer(typed: string): { player?: string; error?: string } {
     const text = typed.normalize('NFKC').replace(/[#\s]/g, '');
     const { data, error } = validate(playerSchema, text);
     return text === '' ? {} : { player: data, error: error };
