@@ -46,7 +46,7 @@ test('two linked ads of 5 s play in order, and the scores return after 10 s', as
     await phone.getByRole('button', { name: 'Link Bakery' }).click();
     await phone.getByRole('button', { name: 'Link Café Māia' }).click();
     await phone.getByRole('button', { name: 'Move Café Māia up' }).click();
-    await expect(phone.getByText('for 10 s in all')).toBeVisible();
+    await expect(phone.getByText('10 s a round')).toBeVisible();
     await tap(phone, 'layout-save', 'home-plus');
 
     const startedAt = Date.now();

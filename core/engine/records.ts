@@ -2,7 +2,7 @@
 import type { Ad } from '../library/ad';
 import type { Layout } from '../library/layout';
 import { type Library, recordOf } from '../library/library';
-import { adsOfLayout, layoutOfGame } from '../library/lookups';
+import { adsOfLayout, layoutOfGame, programsOf } from '../library/lookups';
 import type { Program } from '../library/program';
 
 import type { BoardState } from './state';
@@ -11,8 +11,7 @@ export const withLibrary = (state: BoardState, library: Library): BoardState => 
 
 export const adById = ({ library }: BoardState, id: string): Ad | undefined => recordOf(library, 'ad', id);
 
-export const programById = ({ library }: BoardState, id: string): Program | undefined =>
-    recordOf(library, 'program', id);
+export const programById = ({ library }: BoardState, id: string): Program | undefined => programsOf(library).byId[id];
 
 /** With none, the game has its sport's preset. */
 export const gameLayout = ({ library, game }: BoardState): Layout | null => layoutOfGame(library, game) ?? null;

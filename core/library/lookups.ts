@@ -3,13 +3,14 @@
  * deleted, so that Restore puts the ad back in its place; until then it is left out here.
  */
 import type { SportKey } from '../game/sports/sport';
+import { LIMITS } from '../limits';
 
 import type { Ad } from './ad';
 import { AD_SETTINGS_ID, type AdSettings, DEFAULT_AD_SETTINGS } from './ads/adSettings';
 import { idFrom } from './ids';
 import type { Layout } from './layout';
 import { cached, type Library, recordOf, recordsById, recordsOf } from './library';
-import type { Program } from './program';
+import type { Page, Program } from './program';
 
 type AdsById = Record<string, Ad>;
 
@@ -74,4 +75,34 @@ export function layoutOfGame(
 /** The layout that this sport last used on this board, unless it has been deleted. */
 export function lastLayoutOf(library: Library, boardId: string, sportKey: SportKey): Layout | undefined {
     return layoutOfGame(library, recordOf(library, 'lastLayout', idFrom(boardId, sportKey)) ?? null);
+}
+
+/** `edited`, with what `stored` has of the ads in Recently deleted, which no editor shows, back in their places. */
+function withRestorable<Each>(
+    library: Library,
+    stored: readonly Each[],
+    edited: readonly Each[],
+    adIdOf: (each: Each) => string | null,
+    most: number,
+): Each[] {
+    const ads = recordsById(library, 'ad');
+    const isShown = (each: Each): boolean => adIdOf(each) === null || adIdOf(each)! in ads;
+    const all = edited.filter(isShown);
+    stored.forEach((each, place) => {
+        if (!isShown(each) && library.ad[adIdOf(each)!]?.value && all.length < most) all.splice(place, 0, each);
+    });
+    return all;
+}
+
+/** What to save of an edited layout, so that Restore still gives a deleted ad its place. */
+export function layoutToSave(library: Library, layout: Layout): Layout {
+    const stored = recordOf(library, 'layout', layout.id)?.adIds ?? [];
+    return { ...layout, adIds: withRestorable(library, stored, layout.adIds, (id) => id, LIMITS.ads) };
+}
+
+/** The same for a program. */
+export function programToSave(library: Library, program: Program): Program {
+    const stored = recordOf(library, 'program', program.id)?.pages ?? [];
+    const adIdOf = (page: Page): string | null => (page.type === 'ad' ? page.adId : null);
+    return { ...program, pages: withRestorable(library, stored, program.pages, adIdOf, LIMITS.programPages) };
 }

@@ -2,6 +2,7 @@ import { type ReactNode, useEffect, useRef } from 'react';
 import { View } from 'react-native';
 
 import type { Ad } from '../../../core/library/ad';
+import { lengthInWords } from '../../../core/library/signs/words';
 import { LIMITS } from '../../../core/limits';
 import { newId } from '../../../platform/ids';
 import { useAppSelector } from '../../../redux/hooks';
@@ -53,8 +54,8 @@ export function LinkedAds({ adIds, onChange, header }: LinkedAdsProps): ReactNod
             </Label>
             <Label size="note" tone="quiet">
                 {linked.length > 0
-                    ? `Play ads shows these in order, for ${seconds} s in all.`
-                    : 'None linked. Link the ads that Play ads is to show.'}
+                    ? `These take turns in breaks, and after Play ads: ${lengthInWords(seconds)} a round.`
+                    : 'None linked, so games on this layout have no ads.'}
             </Label>
         </View>
     );

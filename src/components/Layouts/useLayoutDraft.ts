@@ -7,11 +7,13 @@ import { fitElements } from '../../../core/draw/fit';
 import { validate } from '../../../core/fields';
 import type { Element } from '../../../core/library/element';
 import { type Layout, layoutSchema } from '../../../core/library/layout';
+import { withElementsOn } from '../../../core/library/layoutEdit';
+import { layoutToSave } from '../../../core/library/lookups';
 import { uniqueNameSchema } from '../../../core/library/names';
 import { selectActiveBoardId, selectPanel } from '../../../redux/board/boardsSlice';
 import { useAppSelector, useAppStore } from '../../../redux/hooks';
-import { selectAdsById } from '../../../redux/library/adsSlice';
 import { selectLayouts } from '../../../redux/library/layoutsSlice';
+import { selectLibrary } from '../../../redux/library/librarySlice';
 import { useSaveRecord } from '../../hooks/useSaveRecord';
 
 import { firstFault } from './layoutRules';
@@ -22,7 +24,6 @@ interface LayoutDraft {
     control: Control<{ name: string }>;
     /** In the active board's pixels. */
     elements: Element[];
-    /** From then on the layout has the active board's size. */
     setElements(elements: Element[]): void;
     setAdIds(adIds: string[]): void;
     isUnsaved: boolean;
@@ -57,9 +58,9 @@ export function useLayoutDraft(first: Layout): LayoutDraft {
             ({ name }) => {
                 const fault = faultNow();
                 if (fault) return onFault(fault.id);
-                const adIds = draft.adIds.filter((id) => selectAdsById(getState())[id]);
-                layout = v.parse(layoutSchema, { ...draft, name, adIds, updatedAt: Date.now() });
-                saveLayout(layout);
+
+                layout = v.parse(layoutSchema, { ...draft, name, updatedAt: Date.now() });
+                saveLayout(layoutToSave(selectLibrary(getState()), layout));
                 setSaved(layout);
                 setDraft(layout);
                 reset({ name });
@@ -70,7 +71,7 @@ export function useLayoutDraft(first: Layout): LayoutDraft {
     };
     const setElements = (edited: Element[]): void => {
         const boardId = selectActiveBoardId(getState()) ?? draft.boardId;
-        setDraft({ ...draft, elements: edited, boardId, widthPx: panel.widthPx, heightPx: panel.heightPx });
+        setDraft({ ...withElementsOn(draft, elements, edited, panel), boardId });
     };
     return {
         draft,
