@@ -42,7 +42,6 @@ export const nameSignTeams =
         dispatch(typedTeamsSaved({ boardId, ...names, at: Date.now(), over }));
     };
 
-/** For a program that `whyNotStart` has nothing against. */
 export const startProgram =
     (program: Program): Thunk =>
     (dispatch, getState) => {

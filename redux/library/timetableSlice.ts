@@ -1,6 +1,7 @@
 /** The active board's timetable. */
 import { createSelector } from '@reduxjs/toolkit';
 
+import { recordsOf } from '../../core/library/library';
 import { copyOfTimetable, timetablesToCopy } from '../../core/library/timetable/copy';
 import { signSettingsOf, slotsOf, timetableOf } from '../../core/library/timetable/ofBoard';
 import type { SignSettings } from '../../core/library/timetable/slot';
@@ -48,3 +49,6 @@ export const copyTimetable =
         dispatch(signSettingsSaved(settings));
         if (schedule) dispatch(saveSchedule(schedule));
     };
+
+/** The limit is on the library, so the slots of the club's other boards count too. */
+export const selectSlotCount = (state: RootState): number => recordsOf(selectLibrary(state), 'slot').length;

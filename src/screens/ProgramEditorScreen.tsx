@@ -1,24 +1,23 @@
 import { valibotResolver } from '@hookform/resolvers/valibot';
-import { type ReactNode, useLayoutEffect, useState } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
+import { programToSave } from '../../core/library/lookups';
 import { BLANK_MESSAGE, type Page, type Program } from '../../core/library/program';
 import { namesTeams } from '../../core/library/signs/programChecks';
 import { LIMITS } from '../../core/limits';
 import { newId } from '../../platform/ids';
 import { useAppStore } from '../../redux/hooks';
+import { selectLibrary } from '../../redux/library/librarySlice';
 import { selectPrograms, selectProgramsById } from '../../redux/library/programsSlice';
-import { Button } from '../components/Kit/Button';
 import { GroupTitle } from '../components/Kit/Card';
 import { confirm } from '../components/Kit/confirm';
-import { IconButton } from '../components/Kit/IconButton';
-import { Line } from '../components/Kit/Line';
-import { Notice } from '../components/Kit/Notice';
 import { ReorderList } from '../components/Kit/ReorderList';
 import { Screen } from '../components/Kit/Screen';
 import { AdPicker } from '../components/Sign/AdPicker';
 import { PageDialog } from '../components/Sign/PageDialog';
 import { PageRow } from '../components/Sign/PageRow';
+import { PageActions, ProgramButtons } from '../components/Sign/ProgramButtons';
 import { ProgramFields, programFieldsSchema } from '../components/Sign/ProgramFields';
 import { ProgramPreview } from '../components/Sign/ProgramPreview';
 import { StartingPoints } from '../components/Sign/StartingPoints';
@@ -27,13 +26,14 @@ import { useCanPin } from '../components/Sign/useCanPin';
 import { usePages } from '../components/Sign/usePages';
 import { useLeaveGuard } from '../hooks/useLeaveGuard';
 import { useSaveRecord } from '../hooks/useSaveRecord';
+import { useTitle } from '../hooks/useTitle';
 import type { ScreenProps } from '../routes';
 
 const BLANK_PAGE: Page = { type: 'text', ...BLANK_MESSAGE, durationSec: 5 };
 
 const newProgram = (): Program => ({ id: newId(), name: '', pages: [], runMinutes: null });
 
-export function ProgramEditorScreen({ route, navigation }: ScreenProps<'ProgramEditor'>): ReactNode {
+export function ProgramEditorScreen({ route }: ScreenProps<'ProgramEditor'>): ReactNode {
     const { getState } = useAppStore();
     const [saved] = useState(() => selectProgramsById(getState())[route.params?.id ?? ''] ?? newProgram());
     const { control, handleSubmit, setValue, formState } = useForm({
@@ -50,13 +50,10 @@ export function ProgramEditorScreen({ route, navigation }: ScreenProps<'ProgramE
     const leave = useLeaveGuard(formState.isDirty || isChanged || openPage !== undefined);
     const saveProgram = useSaveRecord('program', saved.id);
     const canPin = useCanPin();
-    useLayoutEffect(
-        () => navigation.setOptions({ title: saved.name ? 'Edit program' : 'New program' }),
-        [navigation, saved],
-    );
+    useTitle(saved.name ? 'Edit program' : 'New program');
 
     const save = handleSubmit((fields) => {
-        saveProgram({ id: saved.id, ...fields, pages });
+        saveProgram(programToSave(selectLibrary(getState()), { id: saved.id, ...fields, pages }));
         leave();
     });
     const hasRoomFor = (count: number): boolean => {
@@ -85,41 +82,14 @@ export function ProgramEditorScreen({ route, navigation }: ScreenProps<'ProgramE
     const preview = pages.length > 0 && (
         <ProgramPreview pages={pages} firstIndex={touchedIndex} isCovered={openPage !== undefined || isPickingAd} />
     );
-    const lastRemoved = removed?.at(-1);
     const bottom = (
-        <>
-            {lastRemoved && (
-                <Notice
-                    calm
-                    icon="delete-outline"
-                    text={`Page ${lastRemoved.index + 1} removed`}
-                    action={{
-                        label: 'Undo',
-                        testID: 'page-undo',
-                        onPress: undoRemove,
-                    }}
-                />
-            )}
-            <Line>
-                <Button
-                    grow
-                    icon="add"
-                    label="Text"
-                    aria-label="Add a text page"
-                    testID="page-add-text"
-                    onPress={() => addPage(BLANK_PAGE)}
-                />
-                <Button
-                    grow
-                    icon="add"
-                    label="Ad"
-                    aria-label="Add an ad page"
-                    testID="page-add-ad"
-                    onPress={() => hasRoomFor(1) && setPickingAd(true)}
-                />
-                <Button grow kind="primary" label="Save" testID="program-save" onPress={save} />
-            </Line>
-        </>
+        <ProgramButtons
+            removedIndex={removed?.at(-1)?.index}
+            onUndo={undoRemove}
+            onAddText={() => addPage(BLANK_PAGE)}
+            onAddAd={() => hasRoomFor(1) && setPickingAd(true)}
+            onSave={save}
+        />
     );
     return (
         <Screen list top={canPin && preview} bottom={bottom}>
@@ -132,22 +102,11 @@ export function ProgramEditorScreen({ route, navigation }: ScreenProps<'ProgramE
                     <PageRow page={page} index={index} onOpen={setOpenIndex} onChange={replace} />
                 )}
                 renderActions={({ page }, index) => (
-                    <>
-                        <IconButton
-                            icon="content-copy"
-                            label={`Duplicate page ${index + 1}`}
-                            testID="page-duplicate"
-                            onPress={() => hasRoomFor(1) && insert(index + 1, [page])}
-                        />
-                        <IconButton
-                            icon="delete-outline"
-                            tone="danger"
-                            label={`Remove page ${index + 1}`}
-                            once
-                            testID="page-delete"
-                            onPress={() => remove(index, page)}
-                        />
-                    </>
+                    <PageActions
+                        index={index}
+                        onDuplicate={() => hasRoomFor(1) && insert(index + 1, [page])}
+                        onRemove={() => remove(index, page)}
+                    />
                 )}
                 onReorder={reorder}
                 header={

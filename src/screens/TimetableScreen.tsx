@@ -6,7 +6,7 @@ import type { Slot } from '../../core/library/timetable/slot';
 import { slotWhen } from '../../core/library/timetable/words';
 import { useAppDispatch, useAppSelector } from '../../redux/hooks';
 import { selectProgramsById } from '../../redux/library/programsSlice';
-import { selectHours24, selectSlots, slotDeleted } from '../../redux/library/timetableSlice';
+import { selectHours24, selectSlotCount, selectSlots, slotDeleted } from '../../redux/library/timetableSlice';
 import { AddButton } from '../components/Kit/AddButton';
 import { Card } from '../components/Kit/Card';
 import { confirm } from '../components/Kit/confirm';
@@ -35,11 +35,12 @@ export function TimetableScreen({ navigation }: ScreenProps<'Timetable'>): React
     const { today } = useBoardTime();
     const programs = useAppSelector(selectProgramsById);
     const hours24 = useAppSelector(selectHours24);
+    const slotCount = useAppSelector(selectSlotCount);
     const date = dateOfDay(today);
     const slots = [...useAppSelector(selectSlots)].sort((a, b) => (orderOf(a, date) < orderOf(b, date) ? -1 : 1));
 
     const add = (): void => {
-        if (hasRoom(slots.length, KINDS.slot.limit, 'slots')) navigation.navigate('SlotEditor');
+        if (hasRoom(slotCount, KINDS.slot.limit, 'slots')) navigation.navigate('SlotEditor');
     };
     const remove = async (slot: Slot): Promise<void> => {
         const text = `${slotContent(slot, programs)}: ${slotWhen(slot, hours24, today)}.`;

@@ -27,7 +27,7 @@ export interface Report {
     undated: number;
 }
 
-export const totalsOf = (parts: readonly Totals[]): Totals => ({
+const totalsOf = (parts: readonly Totals[]): Totals => ({
     plays: parts.reduce((sum, { plays }) => sum + plays, 0),
     seconds: parts.reduce((sum, { seconds }) => sum + seconds, 0),
 });

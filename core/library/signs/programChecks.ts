@@ -1,6 +1,5 @@
 /** What is said about a program before it runs. */
-import type { Ad } from '../ad';
-import { isSignPage, type Page, type Program } from '../program';
+import { isSignPage, type Page } from '../program';
 
 import type { SignFacts } from './facts';
 import { needsOf, whySkipped } from './pages';
@@ -8,12 +7,6 @@ import { lengthInWords } from './words';
 
 export const namesTeams = (page: Page): boolean =>
     isSignPage(page) && needsOf(page).some((need) => need === 'home' || need === 'away');
-
-export function whyNotStart({ pages }: Program, adsById: Record<string, Ad>): string | null {
-    if (pages.length === 0) return 'It has no pages. Add one first.';
-    const lost = pages.findIndex((page) => page.type === 'ad' && page.adId !== null && !adsById[page.adId]);
-    return lost < 0 ? null : `The ad on page ${lost + 1} is missing. Remove that page first.`;
-}
 
 /** The first page that is skipped as things stand, and why. */
 export function firstSkipped(pages: readonly Page[], facts: SignFacts): { text: string; namesTeams: boolean } | null {

@@ -1,20 +1,17 @@
-import { plainAd } from '../../../test/engineRig';
 import { arrange, describePicture } from '../../draw/picture';
 import { DEMO_BOARD } from '../../protocol/board';
 import { EMPTY_LIBRARY } from '../library';
-import type { Page, Program } from '../program';
+import type { Page } from '../program';
 
 import { caretAfterEdit, withInserted } from './caret';
 import { withExamples } from './examples';
 import { signFacts } from './facts';
 import { signPageSlide } from './pages';
-import { firstSkipped, runWarning, whyNotStart } from './programChecks';
+import { firstSkipped, runWarning } from './programChecks';
 import { STARTING_POINTS } from './startingPoints';
 import { excerptOf, timeLeftFace } from './words';
 
 const text = (words: string): Page => ({ type: 'text', text: words, colour: '#ffffff', scroll: false, durationSec: 5 });
-const adPage: Page = { type: 'ad', adId: 'a', durationSec: 5 };
-const programOf = (...pages: Page[]): Program => ({ id: 'p', name: 'Sign', pages, runMinutes: null });
 
 test.each([
     ['', 0, 0, '{away}'],
@@ -46,12 +43,6 @@ test.each([
     ['Go on!', 'Go!', 2],
 ])('after %j becomes %j the caret is at %i', (before, after, caret) => {
     expect(caretAfterEdit(before, after)).toBe(caret);
-});
-
-test('a program says why it cannot start', () => {
-    expect(whyNotStart(programOf(), {})).toMatch('no pages');
-    expect(whyNotStart(programOf(text('Hi'), adPage), {})).toMatch('page 2 is missing');
-    expect(whyNotStart(programOf(adPage), { a: plainAd('a') })).toBeNull();
 });
 
 test('an excerpt is one line, and splits no character', () => {

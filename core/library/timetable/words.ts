@@ -13,7 +13,7 @@ import {
 import type { Slot } from './slot';
 
 /** `Every day`, `Mon to Fri`, or `Tue, Thu`. */
-export function daysText(days: readonly Weekday[]): string {
+function daysText(days: readonly Weekday[]): string {
     const chosen = WEEKDAYS.filter((day) => days.includes(day));
     if (chosen.length === WEEKDAYS.length) return 'Every day';
     const isRun = chosen.length > 2 && WEEKDAYS.join().includes(chosen.join());
@@ -21,7 +21,7 @@ export function daysText(days: readonly Weekday[]): string {
 }
 
 /** `9:00am to 5:00pm`, or `10:00pm to 6:00am next day`. */
-export function hoursText({ from, to }: Pick<Slot, 'from' | 'to'>, hours24: boolean): string {
+function hoursText({ from, to }: Pick<Slot, 'from' | 'to'>, hours24: boolean): string {
     if (from === '00:00' && to === '00:00') return 'all day';
     const [start, end] = [from, to].map((time) => timeText(minutesOfTime(time), hours24));
     return to === '00:00' ? `${start} to midnight` : `${start} to ${end}${to <= from ? ' next day' : ''}`;

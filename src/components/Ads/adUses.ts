@@ -1,3 +1,4 @@
+import { selectAdSettings } from '../../../redux/library/adSettingsSlice';
 import { selectLayouts } from '../../../redux/library/layoutsSlice';
 import { selectPrograms } from '../../../redux/library/programsSlice';
 import type { RootState } from '../../../redux/state';
@@ -13,6 +14,7 @@ export function describeUses(state: RootState, adId: string): string | null {
         ...programs.map(({ name }) => `the program “${name}”`),
     ];
     const last = uses.pop();
-    if (last === undefined) return null;
-    return `It is in use, and will be taken out of ${uses.length > 0 ? `${uses.join(', ')} and ` : ''}${last}.`;
+    const goals = selectAdSettings(state).goalAdId === adId ? 'No ad will follow each goal.' : null;
+    if (last === undefined) return goals;
+    return `It is in use, and will be taken out of ${uses.length > 0 ? `${uses.join(', ')} and ` : ''}${last}. ${goals ?? ''}`.trim();
 }

@@ -1,3 +1,4 @@
+import { usePreventRemove } from '@react-navigation/native';
 import { type ReactNode, useDeferredValue, useMemo, useState } from 'react';
 
 import { tidy } from '../../../core/fields';
@@ -8,7 +9,7 @@ import type { DateOrder } from '../../../core/library/fixtures/import/when';
 import { countOf, KINDS } from '../../../core/library/kinds';
 import { selectBoardZone } from '../../../redux/board/boardTime';
 import { useAppDispatch, useAppSelector } from '../../../redux/hooks';
-import { fixturesDeleted, fixturesSaved, selectFixtures } from '../../../redux/library/fixturesSlice';
+import { saveImport, selectFixtures } from '../../../redux/library/fixturesSlice';
 import { useBoardTime } from '../../hooks/useBoardTime';
 import { Button } from '../Kit/Button';
 import { Card } from '../Kit/Card';
@@ -63,18 +64,15 @@ export function ImportPreview({ list, onClose }: { list: OpenList; onClose(outco
     };
     const save = (): void => {
         if (whyNotSave()) return setShowsError(true);
-        const { fixtures, dropped } = planWith(typedName);
-        const of = (wanted: string): typeof saved =>
-            fixtures.flatMap(({ fixture, change }) => (change === wanted ? fixture : []));
-        const removed = [...of('off'), ...(removesDropped ? dropped : [])];
-        dispatch(fixturesSaved(...of('new'), ...of('changed')));
-        dispatch(fixturesDeleted(...removed.map(({ id }) => id)));
-        const counts = { added: of('new').length, changed: of('changed').length, removed: removed.length };
+        const counts = dispatch(saveImport(planWith(typedName), removesDropped));
         const done = Object.entries(counts).flatMap(([what, count]) =>
             count > 0 ? `${countOf('fixture', count)} ${what}` : [],
         );
         onClose(done.join(', ') || 'The fixtures were already up to date');
     };
+
+    // Back leaves the preview, and not the fixtures with whatever was pasted.
+    usePreventRemove(true, () => onClose());
 
     const error = showsError && whyNotSave();
     const bottom = (

@@ -2,17 +2,16 @@ import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { Program } from '../../../core/library/program';
-import { firstSkipped, whyNotStart } from '../../../core/library/signs/programChecks';
+import { firstSkipped } from '../../../core/library/signs/programChecks';
 import { lengthInWords, pageCount } from '../../../core/library/signs/words';
 import { LIMITS } from '../../../core/limits';
-import { selectCanCommand } from '../../../redux/board/linkSlice';
 import { selectCoversGame, selectWaitingCommands } from '../../../redux/board/outboxSelectors';
 import { deleteProgram, duplicateProgram, startProgram } from '../../../redux/board/signActions';
 import { selectProgramState } from '../../../redux/board/signSelectors';
 import { useAppSelector, useAppStore } from '../../../redux/hooks';
-import { selectAdsById } from '../../../redux/library/adsSlice';
 import { selectPrograms } from '../../../redux/library/programsSlice';
-import { selectSlots } from '../../../redux/library/timetableSlice';
+import { selectSignSettings, selectSlots } from '../../../redux/library/timetableSlice';
+import type { RootState } from '../../../redux/state';
 import { useRoutes } from '../../routes';
 import { SPACE } from '../../theme';
 import { Button } from '../Kit/Button';
@@ -21,19 +20,20 @@ import { Line } from '../Kit/Line';
 import { hasRoom, RecordActions } from '../Kit/RecordActions';
 import { Row } from '../Kit/Row';
 
-import { CancelButton, RunState, StateLine, StopButton } from './RunState';
+import { CancelButton, IdleState, NO_PAGES, RunState, StopButton } from './RunState';
 import { RunWarning } from './RunWarning';
 import { SkippedNotice } from './SkippedNotice';
 import { useSignFacts } from './useSignFacts';
 
-/** A program's name above, and its state and buttons below. */
-function Frame({ heading, children }: { heading: ReactNode; children: ReactNode }): ReactNode {
-    return (
-        <View testID="program-row">
-            {heading}
-            <View style={styles.controls}>{children}</View>
-        </View>
-    );
+/** What deleting a program would change. */
+function describeUses(state: RootState, id: string): string | null {
+    const uses = [
+        state.link.status?.program?.id === id && 'The board stops running it.',
+        selectSignSettings(state).everydayId === id && 'The board will be blank between slots.',
+        selectSlots(state).some(({ programId }) => programId === id) &&
+            'Its slots in the timetable will be passed over.',
+    ];
+    return uses.filter(Boolean).join(' ') || null;
 }
 
 interface ProgramRowProps {
@@ -47,12 +47,8 @@ export const ProgramRow = memo(function ProgramRow({ program, hasFailed, onSent 
     const { id, name, pages, runMinutes } = program;
     const { dispatch, getState } = useAppStore();
     const routes = useRoutes();
-    const canCommand = useAppSelector(selectCanCommand);
-    const problem = useAppSelector((state) => whyNotStart(program, selectAdsById(state)));
+    const isEmpty = pages.length === 0;
     const isRunning = useAppSelector((state) => selectProgramState(state, id) === 'running');
-    const isOnByTimetable =
-        useAppSelector(({ link }) => link.phase === 'connected' && link.status?.program?.id === id) && !isRunning;
-    const slotCount = useAppSelector((state) => selectSlots(state).filter(({ programId }) => programId === id).length);
     const skipped = firstSkipped(pages, useSignFacts());
     const startId = useAppSelector(
         (state) =>
@@ -61,7 +57,7 @@ export const ProgramRow = memo(function ProgramRow({ program, hasFailed, onSent 
     );
 
     const start = async (): Promise<void> => {
-        if (problem) return void confirm({ title: `${name} can’t start`, text: problem });
+        if (isEmpty) return void confirm({ title: `${name} can’t start`, text: NO_PAGES });
         const question = {
             title: 'Cover the scores?',
             text: `A game is on the board. The scores come back when ${name} ends or is stopped.`,
@@ -76,40 +72,6 @@ export const ProgramRow = memo(function ProgramRow({ program, hasFailed, onSent 
             dispatch(duplicateProgram(program));
     };
 
-    const state = (): ReactNode => {
-        if (startId) {
-            const words = canCommand ? 'Sending to the board…' : 'Waiting to start: the board is offline';
-            return (
-                <StateLine icon="schedule" tone="caution">
-                    {words}
-                </StateLine>
-            );
-        }
-        if (isRunning) return <RunState />;
-        if (isOnByTimetable)
-            return (
-                <StateLine icon="calendar-month" tone="go">
-                    On now, by the timetable
-                </StateLine>
-            );
-        if (problem)
-            return (
-                <StateLine icon="info-outline" tone="caution">
-                    {problem}
-                </StateLine>
-            );
-        if (hasFailed)
-            return (
-                <StateLine icon="error-outline" tone="danger">
-                    Did not start. The board is unchanged.
-                </StateLine>
-            );
-        return (
-            <StateLine icon="pause-circle-outline" tone="quiet">
-                Idle
-            </StateLine>
-        );
-    };
     const button = (): ReactNode => {
         if (startId) return <CancelButton commandId={startId} />;
         if (isRunning) return <StopButton name={name} />;
@@ -117,7 +79,7 @@ export const ProgramRow = memo(function ProgramRow({ program, hasFailed, onSent 
         return (
             <Button
                 grow
-                kind={problem ? 'plain' : 'primary'}
+                kind={isEmpty ? 'plain' : 'primary'}
                 icon="play-arrow"
                 label={label}
                 aria-label={`${label} ${name}`}
@@ -129,36 +91,28 @@ export const ProgramRow = memo(function ProgramRow({ program, hasFailed, onSent 
     const length = runMinutes === null ? 'runs until stopped' : `runs for ${lengthInWords(runMinutes * 60)}`;
     const open = (): void => routes.navigate('ProgramEditor', { id });
     return (
-        <Frame
-            heading={
-                <Row
-                    title={name}
-                    detail={`${pageCount(pages.length)} · ${length}`}
-                    testID="program-open"
-                    onPress={open}
-                />
-            }
-        >
-            {state()}
-            {skipped && <SkippedNotice text={skipped.text} offersNames={skipped.namesTeams} />}
-            <RunWarning pages={pages} runMinutes={runMinutes} />
-            <Line>
-                {button()}
-                <RecordActions
-                    kind="program"
-                    name={name}
-                    consequence={() =>
-                        slotCount > 0
-                            ? 'Its slots in the timetable will be passed over.'
-                            : isRunning || isOnByTimetable
-                              ? 'The board stops running it.'
-                              : null
-                    }
-                    onDuplicate={duplicate}
-                    onDelete={() => dispatch(deleteProgram(id))}
-                />
-            </Line>
-        </Frame>
+        <View testID="program-row">
+            <Row title={name} detail={`${pageCount(pages.length)} · ${length}`} testID="program-open" onPress={open} />
+            <View style={styles.controls}>
+                {isRunning && !startId ? (
+                    <RunState />
+                ) : (
+                    <IdleState program={program} isStarting={!!startId} hasFailed={hasFailed} />
+                )}
+                {skipped && <SkippedNotice text={skipped.text} offersNames={skipped.namesTeams} />}
+                <RunWarning pages={pages} runMinutes={runMinutes} />
+                <Line>
+                    {button()}
+                    <RecordActions
+                        kind="program"
+                        name={name}
+                        consequence={() => describeUses(getState(), id)}
+                        onDuplicate={duplicate}
+                        onDelete={() => dispatch(deleteProgram(id))}
+                    />
+                </Line>
+            </View>
+        </View>
     );
 });
 

@@ -2,6 +2,8 @@ import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { shallowEqual } from 'react-redux';
 
+import type { Program } from '../../../core/library/program';
+import { selectCanCommand } from '../../../redux/board/linkSlice';
 import { cancelCommand, sendCommand } from '../../../redux/board/outboxActions';
 import { selectWaiting } from '../../../redux/board/outboxSelectors';
 import { useAppDispatch, useAppSelector } from '../../../redux/hooks';
@@ -14,7 +16,7 @@ import { Line } from '../Kit/Line';
 import { TimeLeft } from './TimeLeft';
 
 /** One line on how a program stands with the board. */
-export function StateLine({ icon, tone, children }: { icon: IconName; tone: Tone; children: ReactNode }): ReactNode {
+function StateLine({ icon, tone, children }: { icon: IconName; tone: Tone; children: ReactNode }): ReactNode {
     return (
         <Line style={styles.line}>
             <Icon name={icon} size={20} tone={tone} />
@@ -49,6 +51,40 @@ export function RunState(): ReactNode {
         <StateLine icon="play-circle" tone="go">
             Running · page {run.page} of {run.pages} ·{' '}
             {run.endsAt === null ? 'until stopped' : <TimeLeft endsAt={run.endsAt} />}
+        </StateLine>
+    );
+}
+
+export const NO_PAGES = 'It has no pages. Add one first.';
+
+interface IdleStateProps {
+    program: Program;
+    isStarting: boolean;
+    hasFailed: boolean;
+}
+
+/** For a program that nobody has running by hand. */
+export function IdleState({ program, isStarting, hasFailed }: IdleStateProps): ReactNode {
+    const canCommand = useAppSelector(selectCanCommand);
+    const isOnByTimetable = useAppSelector(
+        ({ link }) => link.phase === 'connected' && link.status?.program?.id === program.id,
+    );
+    const stateNow = (): [IconName, Tone, string] => {
+        if (isStarting)
+            return [
+                'schedule',
+                'caution',
+                canCommand ? 'Sending to the board…' : 'Waiting to start: the board is offline',
+            ];
+        if (isOnByTimetable) return ['calendar-month', 'go', 'On now, by the timetable'];
+        if (program.pages.length === 0) return ['info-outline', 'caution', NO_PAGES];
+        if (hasFailed) return ['error-outline', 'danger', 'Did not start. The board is unchanged.'];
+        return ['pause-circle-outline', 'quiet', 'Idle'];
+    };
+    const [icon, tone, words] = stateNow();
+    return (
+        <StateLine icon={icon} tone={tone}>
+            {words}
         </StateLine>
     );
 }

@@ -1,0 +1,126 @@
+/** The fixture editor's three cards. */
+import type { ReactNode } from 'react';
+import { type Control, useController, useFormState, useWatch } from 'react-hook-form';
+
+import { tidy } from '../../../core/fields';
+import { type Side, SIDES } from '../../../core/game/game';
+import { boardName } from '../../../core/library/fixtures/fixture';
+import type { CheckedFixtureForm, FixtureForm } from '../../../core/library/fixtures/fixtureForm';
+import { formatOf } from '../../../core/library/fixtures/next';
+import { LIMITS } from '../../../core/limits';
+import { useAppSelector } from '../../../redux/hooks';
+import { selectFormats } from '../../../redux/library/formatsSlice';
+import { Card } from '../Kit/Card';
+import { Choice } from '../Kit/Choice';
+import { FormField } from '../Kit/FormField';
+import { Line } from '../Kit/Line';
+import { ToggleRow } from '../Kit/Toggle';
+import { WhenField, type WhenFieldProps } from '../Kit/WhenField';
+
+import { SportChoice } from './SportChoice';
+
+interface FieldsProps {
+    control: Control<FixtureForm, unknown, CheckedFixtureForm>;
+}
+
+const NAME = { autoCapitalize: 'words', autoCorrect: false } as const;
+
+/** A name that is too long for the board gets a second field. */
+function TeamFields({ control, side }: FieldsProps & { side: Side }): ReactNode {
+    const [typed, boardNameTyped, grade] = useWatch({ control, name: [side, `${side}Name`, 'grade'] });
+    const { defaultValues } = useFormState({ control });
+    const listed = tidy(typed);
+    const hasBoardName = [...listed].length > LIMITS.teamName || !!boardNameTyped || !!defaultValues?.[`${side}Name`];
+    return (
+        <>
+            <FormField
+                {...NAME}
+                control={control}
+                name={side}
+                label={side === 'home' ? 'Home team' : 'Away team'}
+                testID={`fixture-${side}`}
+            />
+            {hasBoardName && (
+                <FormField
+                    {...NAME}
+                    control={control}
+                    name={`${side}Name`}
+                    label="Its name on the board"
+                    placeholder={boardName(listed, grade)}
+                    hint={`Up to ${LIMITS.teamName} characters, for all of this team’s fixtures.`}
+                    testID={`fixture-${side}-name`}
+                />
+            )}
+        </>
+    );
+}
+
+function StartField({ control, mode, label }: FieldsProps & Pick<WhenFieldProps, 'mode' | 'label'>): ReactNode {
+    const { field, fieldState } = useController({ control, name: mode });
+    return (
+        <WhenField
+            mode={mode}
+            label={label}
+            value={field.value}
+            error={fieldState.error?.message}
+            testID={`fixture-${mode}`}
+            onChange={field.onChange}
+        />
+    );
+}
+
+export const TeamsAndStart = ({ control }: FieldsProps): ReactNode => (
+    <Card>
+        {SIDES.map((side) => (
+            <TeamFields key={side} control={control} side={side} />
+        ))}
+        <Line>
+            <StartField control={control} mode="date" label="Date" />
+            <StartField control={control} mode="time" label="Starts at" />
+        </Line>
+    </Card>
+);
+
+export function SportAndGrade({ control }: FieldsProps): ReactNode {
+    const { field: sport } = useController({ control, name: 'sportKey' });
+    const { field: format } = useController({ control, name: 'formatId' });
+    const grade = useWatch({ control, name: 'grade' });
+    // A club's first fixture has no sport yet.
+    const formats = useAppSelector(selectFormats)[sport.value] ?? [];
+    const byGrade = formatOf({ formatId: null, grade }, formats);
+    return (
+        <Card>
+            <SportChoice value={sport.value} onChange={sport.onChange} />
+            <FormField control={control} name="grade" label="Grade" placeholder="Under 12" testID="fixture-grade" />
+            {formats.length > 1 && (
+                <Choice
+                    label="Format"
+                    options={[
+                        { value: null, label: byGrade ? `By grade: ${byGrade.name}` : 'The usual' },
+                        ...formats.map(({ id, name }) => ({ value: id, label: name })),
+                    ]}
+                    value={formats.some(({ id }) => id === format.value) ? format.value : null}
+                    testID="fixture-format"
+                    onChange={format.onChange}
+                />
+            )}
+        </Card>
+    );
+}
+
+export function Place({ control }: FieldsProps): ReactNode {
+    const { field } = useController({ control, name: 'isElsewhere' });
+    return (
+        <Card>
+            <FormField control={control} name="venue" label="Venue" testID="fixture-venue" />
+            <FormField control={control} name="court" label="Court or ground" testID="fixture-court" />
+            <ToggleRow
+                label="At another club’s ground"
+                detail="The board does not welcome or list it"
+                value={field.value}
+                testID="fixture-elsewhere"
+                onChange={field.onChange}
+            />
+        </Card>
+    );
+}
