@@ -93,5 +93,5 @@ test('two innings a side: odd overs, a declaration, the follow-on and an innings
     await tap(phone, 'innings-more', 'all-out');
     await reads(phone, { 'game-notice': /Home won by an innings and 156 runs/ });
     await tap(phone, 'finish-now', 'game-sheet');
-    await reads(phone, { 'period-table': /90 & 0-4/ });
+    await reads(phone, { 'period-table': /90 & 0-4/, 'away-detail': '90 & 0-4', 'home-detail': '80.0 overs' });
 });

@@ -50,6 +50,8 @@ function suitsStage(game: Game, action: Action, period: number): boolean {
             return period === 3 && canFollowOn(game);
         case 'goTo':
             return canReach(game, period);
+        case 'countdown':
+            return stage !== 'shootout';
         case 'startBreak':
             return stage !== 'shootout' && canReach(game, period + 1);
         default:

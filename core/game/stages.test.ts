@@ -200,6 +200,10 @@ describe('formats', () => {
         expect(match.do({ type: 'setup', ...unchanged }).log.moves).toEqual([]);
     });
 
+    test('Break does nothing in a shoot-out that had no play before it', () => {
+        expect(keeper('hockey').do('startShootout', 'breakKey').stage).toBe('PENS');
+    });
+
     test('soccer’s second half may start from 0:00', () => {
         expect(keeper('soccer', { clockRunsOn: false }).do('nextPeriod').timer).toBe('0:00');
     });

@@ -47,11 +47,12 @@ export function selectIsDemoGame(state: RootState, id: string): boolean {
     return game !== undefined && isDemo(game);
 }
 
-/** `Demo`, or `On Court 2` for a game that was last on another board; `null` for one of the active board's own. */
+/** `Demo`, or `On Court 2` for a game that is on another board; `null` for one of the active board's own. */
 export function selectGamePlace(state: RootState, id: string): string | null {
     if (selectIsDemoGame(state, id)) return 'Demo';
-    const boardId = state.games.byId[id]?.boardIds.at(-1);
-    if (boardId === undefined || boardId === NO_BOARD || boardId === selectGamesBoardId(state)) return null;
+    const boardIds = state.games.byId[id]?.boardIds ?? [];
+    const boardId = boardIds.findLast((each) => each !== NO_BOARD);
+    if (boardId === undefined || boardIds.includes(selectGamesBoardId(state))) return null;
     return `On ${selectSavedBoards(state).find((board) => board.id === boardId)?.name ?? 'another board'}`;
 }
 

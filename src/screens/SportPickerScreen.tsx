@@ -117,7 +117,13 @@ function Picker({ navigation }: ScreenProps<'SportPicker'>): ReactNode {
     );
 }
 
-/** It lies under the scoring screen, where it must not redraw at every score. */
+/** It lies under the scoring screen, where it must not redraw at every score. It comes back scrolled to Resume game. */
 export function SportPickerScreen(props: ScreenProps<'SportPicker'>): ReactNode {
-    return <Screen top={<JobsNotice />}>{useIsFocused() && <Picker {...props} />}</Screen>;
+    return (
+        useIsFocused() && (
+            <Screen top={<JobsNotice />}>
+                <Picker {...props} />
+            </Screen>
+        )
+    );
 }

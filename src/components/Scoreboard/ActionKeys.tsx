@@ -52,14 +52,20 @@ export function BreakKey(): ReactNode {
         if (game.stage === 'timeout') return { testID: 'timeout-end', caption: 'End timeout', isOff: false };
         const { action, isOn } = breakKey(game, now);
         const ending = game.stage === 'break' ? 'End break' : 'End count';
-        return { testID: isOn ? 'break-end' : 'break-start', caption: isOn ? ending : 'Break', isOff: action === null };
+        // A scorer would otherwise tap it for drinks, and end the innings.
+        const starting = game.format.innings ? 'Innings break' : 'Break';
+        return {
+            testID: isOn ? 'break-end' : 'break-start',
+            caption: isOn ? ending : starting,
+            isOff: action === null,
+        };
     });
     if (!key) return null;
     return (
         <Key
             job="clock"
             once
-            grow={1.35}
+            grow={key.caption.length > 11 ? 1.5 : 1.35}
             icon={key.testID === 'break-start' ? 'hourglass-top' : 'timer-off'}
             caption={key.caption}
             disabled={key.isOff}
@@ -76,7 +82,7 @@ export function BreakKey(): ReactNode {
 function selectWhyNoAds(state: RootState): string | null {
     if (selectAdCount(state) === 0) return null;
     if (!selectCanCommand(state)) return 'Offline';
-    return selectIsGameOnBoard(state) ? null : 'Not on board';
+    return selectIsGameOnBoard(state) ? null : 'Off board';
 }
 
 export function AdsKey(): ReactNode {

@@ -2,6 +2,7 @@ import { memo, type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { inkOn } from '../../../core/draw/colour';
+import { inningsBy } from '../../../core/game/cricket/innings';
 import { type Game, nameOf, type Side } from '../../../core/game/game';
 import { holderOf } from '../../../core/game/readout';
 import { scoringOf } from '../../../core/game/scoring';
@@ -25,6 +26,9 @@ function secondLine(game: Game, side: Side): string {
     const detail = scoring.detail(game, side);
     if (game.format.innings) {
         if (detail === '') return game.stage === 'final' ? 'Did not bat' : 'Yet to bat';
+        // The headline is a side's last innings alone, which may be the lower score in a match that it won.
+        if (game.stage === 'final' && inningsBy(game, side, Math.min(game.period, game.format.periods)).length > 1)
+            return scoring.result(game, side);
         return holderOf(game) === side ? `Batting · ${detail}` : `${detail} overs`;
     }
     if (game.format.sets) return `Sets won: ${scoring.result(game, side)}`;

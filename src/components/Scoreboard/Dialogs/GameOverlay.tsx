@@ -7,13 +7,13 @@ import { prepareSiren } from '../../../../platform/siren';
 import { InningsSheet } from '../Cricket/InningsSheet';
 import { ReviseDialog } from '../Cricket/ReviseDialog';
 import { type Overlay, useScoreboard } from '../scoreboardContext';
-import { TeamDialog } from '../TeamDialog';
 import { usePlay, useWholeGame } from '../useGame';
 
 import { ClockDialog, SuspensionTimeDialog } from './ClockDialog';
 import { MoreSheet } from './MoreSheet';
 import { NumbersDialog } from './NumbersDialog';
 import { CardDialog, SuspensionsDialog } from './SuspensionDialogs';
+import { TeamDialog } from './TeamDialog';
 
 const COUNTDOWN_MINUTES = 10;
 

@@ -1,26 +1,25 @@
 import { type ReactNode, useState } from 'react';
 
-import { drawable } from '../../../core/draw/text/characters';
-import { validate } from '../../../core/fields';
-import { clashes } from '../../../core/game/clash';
-import { DEFAULT_TEAMS, otherSide, type Side, teamOf } from '../../../core/game/game';
-import { type Team, teamSchema } from '../../../core/library/team';
-import { LIMITS } from '../../../core/limits';
-import { setTeam } from '../../../redux/game/gameActions';
-import { useAppDispatch, useAppSelector } from '../../../redux/hooks';
-import { selectTeams } from '../../../redux/library/teamsSlice';
-import { Button } from '../Kit/Button';
-import { ColourPicker } from '../Kit/ColourPicker';
-import { Dialog } from '../Kit/Dialog';
-import { Label } from '../Kit/Label';
-import { Notice } from '../Kit/Notice';
-import { TextField } from '../Kit/TextField';
-import { CrestField } from '../Teams/CrestField';
-import { TEAM_COLOURS } from '../Teams/teamColours';
-import { draftOf, withoutOffer } from '../Teams/teamDraft';
-import { TeamList, TeamRows, teamsMatching } from '../Teams/TeamList';
-
-import { useGame } from './useGame';
+import { drawable } from '../../../../core/draw/text/characters';
+import { validate } from '../../../../core/fields';
+import { clashes } from '../../../../core/game/clash';
+import { DEFAULT_TEAMS, otherSide, type Side, teamOf } from '../../../../core/game/game';
+import { type Team, teamSchema } from '../../../../core/library/team';
+import { LIMITS } from '../../../../core/limits';
+import { setTeam } from '../../../../redux/game/gameActions';
+import { useAppDispatch, useAppSelector } from '../../../../redux/hooks';
+import { selectTeams } from '../../../../redux/library/teamsSlice';
+import { Button } from '../../Kit/Button';
+import { ColourPicker } from '../../Kit/ColourPicker';
+import { Dialog } from '../../Kit/Dialog';
+import { Label } from '../../Kit/Label';
+import { Notice } from '../../Kit/Notice';
+import { TextField } from '../../Kit/TextField';
+import { CrestField } from '../../Teams/CrestField';
+import { TEAM_COLOURS } from '../../Teams/teamColours';
+import { draftOf, withoutOffer } from '../../Teams/teamDraft';
+import { TeamList, TeamRows, teamsMatching } from '../../Teams/TeamList';
+import { useGame } from '../useGame';
 
 /** As many as stay in view above a keyboard. */
 const SUGGESTIONS = 2;
