@@ -81,6 +81,17 @@ test('typing goes on in the app, and Enter on the copy adds the board', async ({
     await expect(other.getByTestId('connection-chip')).toHaveText(/Connected/);
 });
 
+test('the app opens as far down as the copy was scrolled', async ({ page, board }) => {
+    await page.setViewportSize({ width: 360, height: 400 });
+    const letThrough = await openWithoutScript(page, board);
+    const add = page.getByTestId('connect-add');
+    await add.scrollIntoViewIfNeeded();
+    const box = await add.boundingBox();
+    letThrough();
+    await expect(copyOf(page)).toHaveCount(0);
+    expect(await add.boundingBox()).toEqual(box);
+});
+
 test('a phone with a game in play never sees the copy', async ({ page, board }) => {
     await connect(page, board);
     await startGame(page, 'soccer');

@@ -37,7 +37,9 @@ function handOver(): void {
     if (!copy.isConnected || isPressed || !document.querySelector(APP_IS_UP)) return;
     appChanges.disconnect();
     const fields = copy.querySelectorAll('input');
-    scrollerOf(inApp(fields[0]!))?.scrollTo(0, scrollerOf(fields[0]!)!.scrollTop);
+    // React Native for Web gives its scrollers a `scrollTo` of its own, which takes y first.
+    const scroller = scrollerOf(inApp(fields[0]!));
+    if (scroller) scroller.scrollTop = scrollerOf(fields[0]!)!.scrollTop;
     fields.forEach(handOverField);
     const focused = copy.querySelector<HTMLElement>('button:focus');
     if (focused) inApp(focused)?.focus();
