@@ -202,3 +202,16 @@ test('a game that the board refuses shows an error, and is not sent again until 
     await witness.seesInStep(phone);
     await until(() => phone.state.link.gameRefusal === null);
 });
+
+test('the error stays while one game is refused, though the board takes another', async () => {
+    const { phone } = await newGround();
+    const { log, ...saved } = phone.saved;
+    const move = { id: 'odd', phoneId: phone.state.settings.phoneId, at: 0, period: 1, type: 'stop', seq: -1 };
+    const refused = { start: { ...log.start, id: 'refused' }, moves: [move] };
+    phone.dispatch(gameChanged({ ...saved, log: refused, unconfirmed: ['odd'] }));
+    await until(() => phone.state.link.gameRefusal);
+    addPoints(phone, 1);
+    await until(() => phone.saved.unconfirmed.length === 0);
+    await sleep(300);
+    expect(phone.state.link.gameRefusal).toMatch(/cannot read/);
+});

@@ -41,7 +41,8 @@ export interface GameHost {
     onGameTime(id: string, offsetMs: number): void;
     /** The board has dealt with these, though it may have kept a game or left another on show. */
     onGamesAnswered(changes: GameChanges): void;
-    onGamesRefused(refusal: Refusal): void;
+    /** With `null`, no game is refused any longer. */
+    onGamesRefused(refusal: Refusal | null): void;
 }
 
 /** How long a later tap waits for the acknowledgement of an earlier one. */
@@ -86,7 +87,7 @@ function cursorOf(game: PhoneGame): Cursor {
 }
 
 /**
- * Keeps the games of a phone and a connected board alike. It hears the board before it sends anything. The first tap
+ * Keeps the games of a phone and a connected board alike. It sends nothing until the board has said what it has. The first tap
  * goes at once, and those that follow are combined until it is acknowledged or 100 ms have passed.
  */
 export class GameSync {
@@ -237,6 +238,7 @@ export class GameSync {
         const onDone = (): void => {
             for (const { moves } of changes.games) this.answered.push(...moves);
             this.host.onGamesAnswered(changes);
+            if (!this.host.current().games.some(({ log }) => this.refused.has(log))) this.host.onGamesRefused(null);
             if (this.sentShowId === changes.showId) this.sentShowId = undefined;
             ready();
         };

@@ -42,10 +42,12 @@ export const gameHostOf = (device: Device, getState: () => RootState, dispatch: 
     onGamesAnswered({ deleted, showId }) {
         const state = getState();
         const [boardId, board] = [selectGamesBoardId(state), selectBoardGames(state)];
-        if (state.link.gameRefusal !== null) dispatch(gameRefusalChanged(null));
         if (board.toShow && board.toShow.id === showId) dispatch(boardGamesChanged({ boardId, toShow: null }));
         if (deleted.length === 0) return;
         dispatch(boardGamesChanged({ boardId, deleted: board.deleted.filter((each) => !deleted.includes(each)) }));
     },
-    onGamesRefused: ({ message }) => dispatch(gameRefusalChanged(message)),
+    onGamesRefused(refusal) {
+        const message = refusal?.message ?? null;
+        if (getState().link.gameRefusal !== message) dispatch(gameRefusalChanged(message));
+    },
 });
