@@ -88,9 +88,14 @@ export class Board {
 
     /** The command has taken effect, and its frame has left, by the time this returns. It resolves after the save. */
     async carryOut(command: Change): Promise<void> {
+        const before = this.machine.state;
         this.machine.run(command, this.clock.now());
         this.frames.refresh();
-        await Promise.all([this.gameSaver.save(), this.store.state.save()]);
+        const { layers, gameActiveAt } = this.machine.state;
+        // A running program's place would otherwise be saved with every score.
+        const isMoveAlone =
+            command.type === 'games' && layers === before.layers && gameActiveAt === before.gameActiveAt;
+        await Promise.all([this.gameSaver.save(), isMoveAlone ? this.store.state.whenIdle() : this.store.state.save()]);
     }
 
     /** It resolves after the save of whatever it changed. */

@@ -18,6 +18,11 @@ export class Saver {
         return this.next;
     }
 
+    /** Resolves after the writes that have been asked for so far. */
+    whenIdle(): Promise<void> {
+        return this.running;
+    }
+
     private async attempt(): Promise<void> {
         this.next = undefined;
         clearTimeout(this.retry);

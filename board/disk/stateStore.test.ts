@@ -6,7 +6,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 
 import * as fc from 'fast-check';
 
-import { logo, logoAd, score, upload, commandOf } from '../../test/boardRequests';
+import { logo, logoAd, program, score, upload, commandOf } from '../../test/boardRequests';
 import { pairedBoard, textOf } from '../../test/boardsForTests';
 import { messagesOf, until } from '../../test/rawPhone';
 
@@ -42,6 +42,15 @@ describe('saving', () => {
         const settled = writes();
         await phone.do(last);
         expect(writes()).toEqual(settled);
+    });
+
+    it('leaves the state file alone for a tap beneath a program', async () => {
+        const { board, phone } = await pairedBoard();
+        for (const request of [score(1), program(['Welcome'], 600)]) await phone.do(request);
+        const state = () => readFile(join(board.data, 'state.jsonl'), 'utf8');
+        const before = await state();
+        await phone.do(score(2));
+        expect(await state()).toBe(before);
     });
 
     it.each([
