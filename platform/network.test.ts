@@ -1,6 +1,6 @@
 import NetInfo from '@react-native-community/netinfo';
 
-import { isOffWifi, onNetworkChange, subnetToScan } from './network';
+import { isOffWifi, onNetworkChange, wifiSubnet } from './network';
 
 const joined = { ipAddress: '192.168.4.7', subnet: '255.255.255.0' };
 const unjoined = { ipAddress: '0.0.0.0', subnet: '0.0.0.0' };
@@ -17,7 +17,7 @@ test('NetInfo neither probes the internet nor reads the network’s name', () =>
 
 test.each(['wifi', 'cellular', 'none'])('a joined Wi-Fi counts when the default network is %s', async (type) => {
     beOn(type, joined);
-    expect(await subnetToScan(false)).toEqual({ address: '192.168.4.7', mask: '255.255.255.0' });
+    expect(await wifiSubnet()).toEqual({ address: '192.168.4.7', mask: '255.255.255.0' });
     expect(await isOffWifi()).toBe(false);
 });
 
@@ -28,7 +28,7 @@ test.each([
     ['unknown', false],
 ])('with no Wi-Fi address and a default network of %s, being off Wi-Fi is %s', async (type, off) => {
     beOn(type, unjoined);
-    expect(await subnetToScan(false)).toBeNull();
+    expect(await wifiSubnet()).toBeNull();
     expect(await isOffWifi()).toBe(off);
 });
 
@@ -39,7 +39,7 @@ test.each([
     const details = { wifi: unjoined, ethernet: { ...joined, ipAddress } };
     NetInfo.fetch.mockImplementation(async (type = 'cellular') => ({ type, details: details[type] }));
     expect(await isOffWifi()).toBe(off);
-    expect((await subnetToScan(false))?.address).toBe(off ? undefined : ipAddress);
+    expect((await wifiSubnet())?.address).toBe(off ? undefined : ipAddress);
 });
 
 test('a new network is a change, and a new signal strength is not', () => {

@@ -1,5 +1,5 @@
 import NetInfo, { type NetInfoState, NetInfoStateType } from '@react-native-community/netinfo';
-import { Linking, NativeModules, Platform } from 'react-native';
+import { Linking, NativeModules } from 'react-native';
 
 import { wifiBinding } from './wifiBinding';
 
@@ -36,7 +36,7 @@ async function hotspotSubnet(): Promise<Subnet | null> {
 }
 
 /** The device's own IPv4 address on its Wi-Fi, Ethernet or hotspot, also while mobile data is its default network. */
-async function wifiSubnet(): Promise<Subnet | null> {
+export async function wifiSubnet(): Promise<Subnet | null> {
     return subnetOf(await NetInfo.fetch()) ?? subnetOf(await NetInfo.fetch(NetInfoStateType.wifi)) ?? hotspotSubnet();
 }
 
@@ -48,18 +48,6 @@ export async function isOffWifi(): Promise<boolean> {
     } catch {
         return false;
     }
-}
-
-/** An iPhone has this address on its own hotspot. */
-const IPHONE_HOTSPOT: Subnet = { address: '172.20.10.1', mask: '255.255.255.240' };
-
-/**
- * The subnet to scan. NetInfo reads only an iPhone's Wi-Fi interfaces, so its hotspot is a guess. With the hotspot off the
- * probes would leave by mobile data, so the guess is made only after a tap.
- */
-export async function subnetToScan(isTapped: boolean): Promise<Subnet | null> {
-    const isHotspotPossible = Platform.OS === 'ios' && (await NetInfo.fetch()).type === NetInfoStateType.cellular;
-    return (await wifiSubnet()) ?? (isTapped && isHotspotPossible ? IPHONE_HOTSPOT : null);
 }
 
 /** While on, Android sends the app's traffic over the Wi-Fi even if that has no internet. iOS does so by itself. */

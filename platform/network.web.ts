@@ -8,7 +8,7 @@ export const onNetworkChange: typeof Phone.onNetworkChange = (listener) => {
     return () => listening.abort();
 };
 
-export const subnetToScan: typeof Phone.subnetToScan = async () => null;
+export const wifiSubnet: typeof Phone.wifiSubnet = async () => null;
 
 export const isOffWifi: typeof Phone.isOffWifi = async () => !navigator.onLine;
 

@@ -22,8 +22,8 @@ export interface Device {
     now(): number;
     keyring: Keyring;
     createNetworkClient(events: ClientEvents): BoardClient;
-    /** Where boards may be, besides the saved addresses. `isTapped` if the user has asked for the scan. */
-    nearbyAddresses(ports: number[], isTapped: boolean): Promise<Address[]>;
+    /** Where boards may be, besides the saved addresses. */
+    nearbyAddresses(ports: number[]): Promise<Address[]>;
     listLogos(): Promise<string[]>;
     saveLogo(id: string, logo: Logo): Promise<void>;
     loadLogo(id: string): Promise<Logo | undefined>;

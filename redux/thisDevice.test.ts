@@ -1,7 +1,7 @@
 /** The store on a phone's own modules, with a real board: the phone's time, its lock screen and its networks. */
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import NetInfo from '@react-native-community/netinfo';
-import { AppState, Platform } from 'react-native';
+import { AppState } from 'react-native';
 import { WebSocket } from 'ws';
 
 import { timerAt } from '../core/game/clock';
@@ -12,7 +12,7 @@ import { newRelay } from '../test/phonesForTests';
 import { until } from '../test/rawPhone';
 import { Witness } from '../test/witness';
 
-import { addBoard, addressesToScan } from './board/boardActions';
+import { addBoard } from './board/boardActions';
 import { playMove, startGame } from './game/gameActions';
 import { selectGame, selectGameOffset } from './game/selectors';
 import type { OpenStore } from './store';
@@ -123,12 +123,4 @@ test('the app connects although NetInfo says cellular, and again as soon as the 
     report({ type: 'none', isConnected: false, details: null });
     expect(dial).toHaveBeenCalledTimes(1);
     await until(() => state().link.phase === 'connected');
-});
-
-test('on mobile data, a tap on Scan covers an iPhone’s own hotspot, and an unasked search covers nothing', async () => {
-    NetInfo.fetch.mockImplementation(async (type = 'cellular') => ({ type, details: {} }));
-    await launch();
-    const hotspot = Array.from({ length: 13 }, (_, index) => ({ host: `172.20.10.${index + 2}`, port: 7450 }));
-    expect(await app.store.dispatch(addressesToScan({ isTapped: true }))).toEqual(Platform.OS === 'ios' ? hotspot : []);
-    expect(await app.store.dispatch(addressesToScan())).toEqual([]);
 });

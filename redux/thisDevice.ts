@@ -7,7 +7,7 @@ import { NetworkClient } from '../link/networkClient';
 import { subnetHosts } from '../link/scan';
 import { deviceName } from '../platform/deviceName';
 import { listLogos, loadLogo, saveLogo } from '../platform/logoStore';
-import { onNetworkChange, preferWifi, servingAddress, subnetToScan } from '../platform/network';
+import { onNetworkChange, preferWifi, servingAddress, wifiSubnet } from '../platform/network';
 import { randomBytes } from '../platform/random';
 import { openRows } from '../platform/rowStore';
 import { secrets } from '../platform/secrets';
@@ -39,9 +39,9 @@ const device: Device = {
             openSocket: (url) => new WebSocket(url),
         });
     },
-    async nearbyAddresses(ports, isTapped) {
+    async nearbyAddresses(ports) {
         preferWifi(true);
-        const [serving, subnet] = [servingAddress(), await subnetToScan(isTapped).catch(() => null)];
+        const [serving, subnet] = [servingAddress(), await wifiSubnet().catch(() => null)];
         const hosts = subnet ? subnetHosts(subnet) : [];
         return [...(serving ? [serving] : []), ...ports.flatMap((port) => hosts.map((host) => ({ host, port })))];
     },

@@ -114,11 +114,11 @@ export const addBoard =
 
 /** The saved addresses, then the device's neighbours on the standard port and on any port of a saved board. */
 export const addressesToScan =
-    ({ isTapped = false } = {}): Thunk<Promise<Address[]>> =>
+    (): Thunk<Promise<Address[]>> =>
     async (_dispatch, getState, { device }) => {
         const saved = selectSavedBoards(getState()).map(({ host, port }) => ({ host, port }));
         const ports = new Set([DEFAULT_PORT, ...saved.map(({ port }) => port)]);
-        return [...saved, ...(await device.nearbyAddresses([...ports], isTapped))];
+        return [...saved, ...(await device.nearbyAddresses([...ports]))];
     };
 
 export const scanNetwork =
@@ -126,7 +126,7 @@ export const scanNetwork =
     async (dispatch) => {
         dispatch(scanningChanged(true));
         try {
-            return await scan(await dispatch(addressesToScan({ isTapped: true })), options);
+            return await scan(await dispatch(addressesToScan()), options);
         } finally {
             dispatch(scanningChanged(false));
         }

@@ -28,7 +28,7 @@ interface Connecting {
 }
 
 const OFF_WIFI: Problem = {
-    text: 'Not on Wi-Fi. Join the board’s Wi-Fi, then try again. A board on this phone’s hotspot is added by its address.',
+    text: 'Not on Wi-Fi. Join the board’s Wi-Fi, then try again. If the board is on this phone’s hotspot, type the address that it shows.',
 };
 const NO_BOARD: Problem = {
     text: 'No board found. Check its power and that you are on its Wi-Fi, or type its address.',
