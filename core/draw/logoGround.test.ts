@@ -32,3 +32,8 @@ describe.each(['#000000', '#ffffff', '#700018', '#ffe600'])('on %s', (background
 test('a logo that shows as it is gets no ground of its own', () => {
     expect(colourAt(paintLogoAlone(logoOf(WHITE, GOLD), '#700018', 'full'), 0, 0)).toBe('#700018');
 });
+
+test('a navy logo is given a white ground on a black board', () => {
+    const navy = [10, 61, 145, 255];
+    expect(colourAt(paintLogoAlone(logoOf(navy, navy), '#000000', 'full'), 0, 0)).toBe('#ffffff');
+});

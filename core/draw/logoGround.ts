@@ -10,6 +10,8 @@ import { alphaOf } from './threshold';
 const GREY = '#787878';
 /** Below this contrast, an outline is lost in its ground. */
 const FAINT = 1.8;
+/** Daylight washes out dim LEDs, so an unlit ground needs more. Navy has 2.1 on it, and pure blue 2.4. */
+const FAINT_ON_BLACK = 2.3;
 /** Another ground is worth having if it shows this much more of the outline. */
 const GAIN = 0.1;
 
@@ -42,6 +44,12 @@ function outlineOf(logo: Logo): number[] {
 export function groundFor(logo: Logo, wanted: string): string {
     const outline = outlineOf(logo);
     const lostOn = (ground: string): number =>
-        outline.reduce((sum, share, at) => (contrastRatio(logo.palette[at]!, ground) < FAINT ? sum + share : sum), 0);
+        outline.reduce(
+            (sum, share, at) =>
+                contrastRatio(logo.palette[at]!, ground) < (ground === BLACK ? FAINT_ON_BLACK : FAINT)
+                    ? sum + share
+                    : sum,
+            0,
+        );
     return [WHITE, BLACK, GREY].reduce((best, other) => (lostOn(other) + GAIN < lostOn(best) ? other : best), wanted);
 }

@@ -8,6 +8,7 @@ test.each([
     ['IMG_2041.JPG', 'Sponsor'],
     ['Screenshot 2026-03-01 at 10.15.02.png', 'Sponsor'],
     ['3f2a9c1e-77b0-4c11-9d3e-0a1b2c3d4e5f.png', 'Sponsor'],
+    ['scan0001.jpg', 'Sponsor'],
     ['', 'Sponsor'],
     ['northcote and district community banking group.png', 'Northcote And District Community Banking'],
     [`${'x'.repeat(60)}.png`, `X${'x'.repeat(39)}`],

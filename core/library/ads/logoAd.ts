@@ -6,7 +6,7 @@ import { type Design, finished, newDesign, withLogo } from './design';
 
 /** Words that say what a file is, and not whose. */
 const FILE_WORDS =
-    /^(logos?|final|copy|transparent|rgb|cmyk|hi|high|res|hires|png|jpe?g|img|image|dsc|pxl|photo|scan|screenshot|untitled|v\d+|\d+x\d+|\(\d+\))$/i;
+    /^(logos?|final|copy|transparent|rgb|cmyk|hi|high|res|hires|png|jpe?g|(img|image|dsc|pxl|photo|scan|screenshot|untitled)\d*|v\d+|\d+x\d+|\(\d+\))$/i;
 
 /** `smith_plumbing-logo (2).PNG` gives "Smith Plumbing", and a camera's `IMG_2041.JPG` gives "Sponsor". */
 export function sponsorName(fileName: string): string {
