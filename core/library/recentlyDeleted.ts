@@ -56,3 +56,18 @@ export const withoutExpired = (library: Library, now: number): Library =>
             .filter((entry) => entry.value !== null && isDeleted(entry) && isExpired(entry, now))
             .map((entry) => ({ ...entry, value: null })),
     );
+
+/** Records of one kind. */
+export type Batch = [DeletedRecord, ...DeletedRecord[]];
+
+/** The records that went in one tap, such as a season of fixtures, where there are several. */
+export function deletedTogether(records: readonly DeletedRecord[]): Batch[] {
+    const batches = new Map<string, Batch>();
+    for (const record of records.filter(({ isReplaced }) => !isReplaced)) {
+        const key = `${record.kind} ${record.deletedAt}`;
+        const batch = batches.get(key);
+        if (batch) batch.push(record);
+        else batches.set(key, [record]);
+    }
+    return [...batches.values()].filter((batch) => batch.length > 1);
+}

@@ -1,7 +1,7 @@
 /** Records that come into the library because the user asked: from a backup, another library, or Recently deleted. */
 import { bringIn, type Change, liveEntriesOf } from '../../core/library/bringIn';
 import type { Entry } from '../../core/library/entry';
-import { type DeletedRecord, restoreRecords } from '../../core/library/recentlyDeleted';
+import { type Batch, restoreRecords } from '../../core/library/recentlyDeleted';
 import type { Thunk } from '../state';
 
 import { libraryEdited, libraryRemoved, offerAnswered, selectLibrary, selectStamp } from './librarySlice';
@@ -28,7 +28,16 @@ export const addLibrary =
     };
 
 export const restore =
-    ({ kind, id }: Pick<DeletedRecord, 'kind' | 'id'>): Thunk =>
+    (...records: Batch): Thunk =>
     (dispatch, getState) => {
-        dispatch(libraryEdited(getState(), (library, stamp) => restoreRecords(library, kind, [id], stamp)));
+        dispatch(
+            libraryEdited(getState(), (library, stamp) =>
+                restoreRecords(
+                    library,
+                    records[0].kind,
+                    records.map(({ id }) => id),
+                    stamp,
+                ),
+            ),
+        );
     };

@@ -1,8 +1,10 @@
 import { type ReactNode, useMemo, useState } from 'react';
 
-import { KINDS } from '../../core/library/kinds';
+import { dayOfMinute, dayText, minuteAt } from '../../core/calendar';
+import { countOf, KINDS } from '../../core/library/kinds';
 import { recordsOf } from '../../core/library/library';
-import { type DeletedRecord, recentlyDeleted, RESTORE_DAYS } from '../../core/library/recentlyDeleted';
+import { type Batch, deletedTogether, recentlyDeleted, RESTORE_DAYS } from '../../core/library/recentlyDeleted';
+import { deviceZone } from '../../link/commandClient';
 import { useAppDispatch, useAppSelector } from '../../redux/hooks';
 import { restore } from '../../redux/library/addRecords';
 import { selectLibrary } from '../../redux/library/librarySlice';
@@ -17,30 +19,40 @@ import { Screen } from '../components/Kit/Screen';
 /** Deleting a season of fixtures puts hundreds here at once. */
 const PAGE = 40;
 
-function detailOf({ kind, deletedAt, isReplaced }: DeletedRecord): string {
-    const day = new Date(deletedAt).toLocaleDateString(undefined, { day: 'numeric', month: 'short' });
-    const [noun] = KINDS[kind].nouns;
-    const text = isReplaced ? `${noun}, replaced by another phone’s change on ${day}` : `${noun}, deleted ${day}`;
+function dayOf(epochMs: number): string {
+    return dayText(dayOfMinute(minuteAt(epochMs, deviceZone())));
+}
+
+function detailOf([{ kind, deletedAt, isReplaced }, ...others]: Batch): string {
+    if (others.length > 0) return `Deleted together on ${dayOf(deletedAt)}`;
+    const text = `${KINDS[kind].nouns[0]}, ${isReplaced ? 'replaced by another phone’s change' : 'deleted'} on ${dayOf(deletedAt)}`;
     return text.charAt(0).toUpperCase() + text.slice(1);
 }
+
+const titleOf = (batch: Batch): string => (batch.length > 1 ? countOf(batch[0].kind, batch.length) : batch[0].title);
 
 export function RecentlyDeletedScreen(): ReactNode {
     const dispatch = useAppDispatch();
     const library = useAppSelector(selectLibrary);
     const [openedAt] = useState(Date.now);
-    const records = useMemo(() => recentlyDeleted(library, openedAt), [library, openedAt]);
+    const batches = useMemo(() => {
+        const all = recentlyDeleted(library, openedAt);
+        return [...deletedTogether(all), ...all.map((record): Batch => [record])];
+    }, [library, openedAt]);
     const [shown, setShown] = useState(PAGE);
     const [restored, setRestored] = useState<string>();
 
-    const bringBack = (record: DeletedRecord): void => {
-        const { limit, nouns } = KINDS[record.kind];
-        if (!record.isReplaced && !hasRoom(recordsOf(library, record.kind).length, limit, nouns[1])) return;
-        dispatch(restore(record));
-        setRestored(`Restored ${nouns[0]} “${record.title}”.`);
+    const bringBack = (batch: Batch): void => {
+        const [{ kind, isReplaced, title }] = batch;
+        const { limit, nouns } = KINDS[kind];
+        if (!isReplaced && !hasRoom(recordsOf(library, kind).length + batch.length - 1, limit, nouns[1])) return;
+        dispatch(restore(...batch));
+        setRestored(`Restored ${batch.length > 1 ? titleOf(batch) : `${nouns[0]} “${title}”`}.`);
     };
+
     return (
         <Screen bottom={restored !== undefined && <Notice calm icon="restore" text={restored} testID="restored" />}>
-            {records.length === 0 ? (
+            {batches.length === 0 ? (
                 <EmptyState
                     icon="restore-from-trash"
                     title="Nothing to restore"
@@ -48,24 +60,25 @@ export function RecentlyDeletedScreen(): ReactNode {
                 />
             ) : (
                 <Card rows note={`Each can be restored for ${RESTORE_DAYS} days.`}>
-                    {records.slice(0, shown).map((record) => (
+                    {batches.slice(0, shown).map((batch) => (
                         <Row
-                            key={record.kind + record.id}
-                            title={record.title}
-                            detail={detailOf(record)}
+                            key={`${batch[0].kind} ${batch[0].id} ${batch.length}`}
+                            title={titleOf(batch)}
+                            detail={detailOf(batch)}
                             testID="deleted-row"
                         >
                             <Button
-                                label="Restore"
-                                aria-label={`Restore ${record.title}`}
+                                once
+                                label={batch.length > 1 ? 'Restore all' : 'Restore'}
+                                aria-label={`Restore ${titleOf(batch)}`}
                                 testID="deleted-restore"
-                                onPress={() => bringBack(record)}
+                                onPress={() => bringBack(batch)}
                             />
                         </Row>
                     ))}
                 </Card>
             )}
-            {records.length > shown && <Button label="Show more" onPress={() => setShown(shown + PAGE)} />}
+            {batches.length > shown && <Button label="Show more" onPress={() => setShown(shown + PAGE)} />}
         </Screen>
     );
 }
