@@ -20,7 +20,7 @@ import { sendLayout } from '../library/layoutActions';
 import { layoutChosen } from '../library/layoutsSlice';
 import { selectLibrary } from '../library/librarySlice';
 import { resultDeleted } from '../library/resultsSlice';
-import { teamUsed } from '../library/teamsSlice';
+import { teamSaved } from '../library/teamsSlice';
 import type { Thunk } from '../state';
 
 import { gameChanged, gameDeleted, gameOpened, gamePlayed } from './gamesSlice';
@@ -81,7 +81,7 @@ export const setTeam =
     (dispatch) => {
         dispatch(playMove({ type: 'team', side, team }));
         // A crest reaches the board with its team's record.
-        if (team.crest || team.name !== DEFAULT_TEAMS[`${side}Name`]) dispatch(teamUsed(team));
+        if (team.crest || team.name !== DEFAULT_TEAMS[`${side}Name`]) dispatch(teamSaved(team));
     };
 
 export const swapSides = (): Thunk => (dispatch, getState) => {

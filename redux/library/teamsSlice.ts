@@ -6,7 +6,7 @@ import { type HasLibraries, selectLibrary } from './librarySlice';
 import { recordSlice } from './recordSlice';
 
 /** A team takes the place of the one of its name. */
-export const { saved: teamUsed, deleted: teamDeleted } = recordSlice('team');
+export const { saved: teamSaved, deleted: teamDeleted } = recordSlice('team');
 
 const latestFirst = cached((table: Table<'team'>): Team[] =>
     Object.values(table)

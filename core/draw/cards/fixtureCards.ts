@@ -1,4 +1,5 @@
 /** The welcome and the countdown. */
+import { awayStrip } from '../../game/clash';
 import type { Box } from '../../library/element';
 import type { Panel } from '../../protocol/board';
 import { inset } from '../box';
@@ -71,7 +72,7 @@ export function arrangeCountdown(
     const rows = divide(teams, 'y', [1, 1], gap);
     const items = [
         ...(hasTitle ? line(parts[0]!, [title, 'Next game'], onPanel(WHITE, BLACK, panel)) : []),
-        ...[home, away].flatMap((team, index) => {
+        ...[home, { ...away, colour: awayStrip(away.colour, home.colour) }].flatMap((team, index) => {
             const { crest, rest } = withCrest(rows[index]!, team, panel);
             return [...crest, ...teamBand(rest, team, panel)];
         }),

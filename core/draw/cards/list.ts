@@ -1,5 +1,6 @@
 /** Today's games and today's results: two lines for each game, under a heading. */
 import { clamp, type Size } from '../../fields';
+import { awayStrip } from '../../game/clash';
 import type { Box } from '../../library/element';
 import { shortName } from '../../library/shortName';
 import type { Panel } from '../../protocol/board';
@@ -46,6 +47,7 @@ function gameItems(box: Box, { home, away, notes }: ListRow, sheet: ListRow[], p
     const gap = gapOn(panel);
     return divide(box, 'y', [1, 1], gap).flatMap((row, index) => {
         const [team, rival] = index === 0 ? [home, away] : [away, home];
+        const colour = index === 0 ? home.colour : awayStrip(away.colour, home.colour);
         const noteWidth = noteWidthFor(sheet, row, gap);
         const markWidth = Math.max(2, Math.round(row.h / 4));
         const nameX = row.x + markWidth + gap;
@@ -58,7 +60,7 @@ function gameItems(box: Box, { home, away, notes }: ListRow, sheet: ListRow[], p
                 : [];
         const codes = cellFor([team.short], name) ? [] : [3, 1].map((most) => shortName(team.short, rival.short, most));
         return [
-            ...fill({ ...row, w: markWidth }, panel.colourType === 'red' ? '#550000' : lifted(team.colour), panel),
+            ...fill({ ...row, w: markWidth }, panel.colourType === 'red' ? '#550000' : lifted(colour), panel),
             ...whole(name, [team.name, team.short, ...codes], WHITE, 'left'),
             ...whole(note, wordingsOf(notes[index]!), AMBER, 'right'),
         ];

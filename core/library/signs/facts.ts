@@ -1,8 +1,7 @@
 /** What fill-ins and pages can say at one minute. A board and every preview get it from here. */
 import { DAY_MINUTES, dayOfMinute, instantOf, minuteAt, minuteReached, timeText } from '../../calendar';
 import type { CardTeam, ListRow } from '../../draw/cards/card';
-import { awayStrip } from '../../game/clash';
-import { DEFAULT_TEAMS, type Game, type Side, SIDES } from '../../game/game';
+import { DEFAULT_TEAMS, type Game, type Side, SIDES, teamOf } from '../../game/game';
 import { scoringOf } from '../../game/scoring/index';
 import { usualColour } from '../../game/usualColour';
 import { type Fixture, startMinute } from '../fixtures/fixture';
@@ -52,11 +51,10 @@ function cardTeams(library: Library, names: Record<Side, string>, game?: Game | 
         const name = names[side];
         const team = teamNamed(library, name);
         const ownColour = team?.colour ?? usualColour(side, teamNamed(library, rival)?.colour);
-        const colour = game?.[`${side}Name`] === name ? game[`${side}Colour`] : ownColour;
+        const colour = game?.[`${side}Name`] === name ? teamOf(game, side).colour : ownColour;
         return { name, short: team?.short || shortName(name, rival), colour, crest: team?.crest ?? null };
     };
-    const [home, away] = [teamOn('home', names.away), teamOn('away', names.home)];
-    return { home, away: { ...away, colour: awayStrip(away.colour, home.colour) } };
+    return { home: teamOn('home', names.away), away: teamOn('away', names.home) };
 }
 
 const teamsByLibrary = cached((library: Library) =>

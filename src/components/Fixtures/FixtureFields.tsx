@@ -2,8 +2,8 @@
 import type { ReactNode } from 'react';
 import { type Control, useController, useFormState, useWatch } from 'react-hook-form';
 
-import { tidy } from '../../../core/fields';
-import { type Side, SIDES } from '../../../core/game/game';
+import { teamNameSchema, tidy, validate } from '../../../core/fields';
+import { otherSide, type Side, SIDES } from '../../../core/game/game';
 import { boardName } from '../../../core/library/fixtures/fixture';
 import type { CheckedFixtureForm, FixtureForm } from '../../../core/library/fixtures/fixtureForm';
 import { formatOf } from '../../../core/library/fixtures/next';
@@ -16,6 +16,7 @@ import { FormField } from '../Kit/FormField';
 import { Line } from '../Kit/Line';
 import { ToggleRow } from '../Kit/Toggle';
 import { WhenField, type WhenFieldProps } from '../Kit/WhenField';
+import { TeamLookRow } from '../Teams/TeamLookRow';
 
 import { SportChoice } from './SportChoice';
 
@@ -27,9 +28,14 @@ const NAME = { autoCapitalize: 'words', autoCorrect: false } as const;
 
 /** A name that is too long for the board gets a second field. */
 function TeamFields({ control, side }: FieldsProps & { side: Side }): ReactNode {
-    const [typed, boardNameTyped, grade] = useWatch({ control, name: [side, `${side}Name`, 'grade'] });
+    const [typed, boardNameTyped, grade, rival] = useWatch({
+        control,
+        name: [side, `${side}Name`, 'grade', otherSide(side)],
+    });
     const { defaultValues } = useFormState({ control });
     const listed = tidy(typed);
+    const offered = boardName(listed, grade, tidy(rival));
+    const name = validate(teamNameSchema, tidy(boardNameTyped) || offered).data;
     const hasBoardName = [...listed].length > LIMITS.teamName || !!boardNameTyped || !!defaultValues?.[`${side}Name`];
     return (
         <>
@@ -46,11 +52,12 @@ function TeamFields({ control, side }: FieldsProps & { side: Side }): ReactNode 
                     control={control}
                     name={`${side}Name`}
                     label="Its name on the board"
-                    placeholder={boardName(listed, grade)}
+                    placeholder={offered}
                     hint={`Up to ${LIMITS.teamName} characters, for all of this team’s fixtures.`}
                     testID={`fixture-${side}-name`}
                 />
             )}
+            {name && <TeamLookRow name={name} side={side} />}
         </>
     );
 }
