@@ -16,12 +16,16 @@ function describeConflict<K extends Kind>(entry: Entry<K>): string[] {
     ];
 }
 
+/** As many as a banner has room for. */
+const TOLD_CONFLICTS = 2;
+
 /** Tells the user where both sides of a conflict are. */
 export const reportConflicts =
     (conflicts: Entry[]): Thunk =>
     (dispatch) => {
-        const [first, ...others] = conflicts.flatMap(describeConflict);
-        if (first) dispatch(refusalChanged(others.length > 0 ? `${first} (And ${others.length} more.)` : first));
+        const all = conflicts.flatMap(describeConflict);
+        const more = all.length > TOLD_CONFLICTS ? [`(And ${all.length - TOLD_CONFLICTS} more.)`] : [];
+        if (all.length > 0) dispatch(refusalChanged([...all.slice(0, TOLD_CONFLICTS), ...more].join(' ')));
     };
 
 /** Saves what an editor made of `opened`, the record's entry when the editor opened. */

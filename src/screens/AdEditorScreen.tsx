@@ -34,6 +34,7 @@ import { NUMERIC } from '../components/Kit/TextField';
 import { useLeaveGuard } from '../hooks/useLeaveGuard';
 import { useLogos } from '../hooks/useLogos';
 import { useSaveRecord } from '../hooks/useSaveRecord';
+import { useTitle } from '../hooks/useTitle';
 import type { ScreenProps } from '../routes';
 
 export function AdEditorScreen({ route }: ScreenProps<'AdEditor'>): ReactNode {
@@ -63,6 +64,7 @@ export function AdEditorScreen({ route }: ScreenProps<'AdEditor'>): ReactNode {
     const [selectedId, select] = useState<string | null>(null);
     const saveAd = useSaveRecord('ad', id);
     const leave = useLeaveGuard(formState.isDirty);
+    useTitle(defaultValues.name ? 'Edit ad' : 'New ad');
 
     const edit = (step: (latest: Design) => Design): void =>
         setValue('design', step(getValues('design')), { shouldDirty: true, shouldValidate: formState.isSubmitted });

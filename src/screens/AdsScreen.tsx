@@ -1,6 +1,5 @@
 import { type ReactNode, useState } from 'react';
 
-import type { Ad } from '../../core/library/ad';
 import { matchesSearch } from '../../core/library/names';
 import { LIMITS } from '../../core/limits';
 import { useAppSelector } from '../../redux/hooks';
@@ -9,21 +8,16 @@ import { AddLogos } from '../components/Ads/AddLogos';
 import { AdList } from '../components/Ads/AdList';
 import { AdOrder } from '../components/Ads/AdOrder';
 import { AutomaticAds } from '../components/Ads/AutomaticAds';
+import { Tool } from '../components/Ads/Tool';
 import { AddButton } from '../components/Kit/AddButton';
 import { Button } from '../components/Kit/Button';
 import { EmptyState } from '../components/Kit/EmptyState';
 import { Label } from '../components/Kit/Label';
 import { hasRoom } from '../components/Kit/RecordActions';
-import { Row } from '../components/Kit/Row';
 import { Screen } from '../components/Kit/Screen';
 import { TextField } from '../components/Kit/TextField';
 import { LibraryNotices } from '../components/Library/LibraryNotices';
 import { useRoutes } from '../routes';
-
-const describeTurns = (ads: Ad[]): string =>
-    ads.some((ad) => ad.inRotation)
-        ? 'The ads that are switched on take turns. Each break goes on from where the last one stopped.'
-        : 'No ad is switched on, so none plays on a preset layout.';
 
 /** A shorter list needs no search. */
 const SEARCHED_FROM = 7;
@@ -57,17 +51,16 @@ export function AdsScreen(): ReactNode {
     const header = search === '' && (
         <>
             <AddLogos>
-                {ads.length > 0 && (
-                    <Row
-                        lead="swap-vert"
-                        title="Reorder or duplicate"
-                        testID="ads-order"
-                        onPress={() => setOrdering(true)}
-                    />
-                )}
-                <Row
-                    lead="fact-check"
-                    title="Proof of play"
+                <Tool
+                    icon="swap-vert"
+                    label="Reorder or duplicate"
+                    disabled={ads.length === 0}
+                    testID="ads-order"
+                    onPress={() => setOrdering(true)}
+                />
+                <Tool
+                    icon="fact-check"
+                    label="Proof of play"
                     testID="open-plays"
                     onPress={() => routes.navigate('ProofOfPlay')}
                 />
@@ -75,7 +68,9 @@ export function AdsScreen(): ReactNode {
             {ads.length > 0 && <AutomaticAds />}
             {ads.length > 0 && (
                 <Label size="note" tone="quiet">
-                    {describeTurns(ads)}
+                    {ads.some((ad) => ad.inRotation)
+                        ? 'The ads that are switched on take turns.'
+                        : 'No ad is switched on, so none plays on a preset layout.'}
                 </Label>
             )}
         </>

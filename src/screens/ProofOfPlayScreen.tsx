@@ -1,10 +1,11 @@
 import type { ReactNode } from 'react';
 
 import { dateOfDay } from '../../core/calendar';
-import { selectIsDemo } from '../../redux/board/boardsSlice';
+import { selectActiveBoard, selectIsDemo } from '../../redux/board/boardsSlice';
 import { useAppSelector } from '../../redux/hooks';
 import { Button } from '../components/Kit/Button';
 import { EmptyState } from '../components/Kit/EmptyState';
+import { Label } from '../components/Kit/Label';
 import { Notice } from '../components/Kit/Notice';
 import { Row } from '../components/Kit/Row';
 import { Screen } from '../components/Kit/Screen';
@@ -27,6 +28,7 @@ const NO_ADS = (
 function BoardReport(): ReactNode {
     const routes = useRoutes();
     const { today } = useBoardTime();
+    const boardName = useAppSelector((state) => selectActiveBoard(state)?.name);
     const { range: chosen, fields } = useRangeFields(today);
     const range = chosen ?? { from: dateOfDay(today), to: dateOfDay(today) };
     const reading = useReport(range);
@@ -62,6 +64,11 @@ function BoardReport(): ReactNode {
                     <>
                         {fields}
                         {undated}
+                        {report && (
+                            <Label size="note" tone="quiet">
+                                Counted by {boardName}. Each board keeps its own counts.
+                            </Label>
+                        )}
                     </>
                 }
                 empty={typeof reading === 'string' ? <NoReport because={reading} /> : report && NO_ADS}

@@ -12,11 +12,12 @@ import { selectPanel } from '../../../redux/board/boardsSlice';
 import { useAppStore } from '../../../redux/hooks';
 import { adSaved, selectAds } from '../../../redux/library/adsSlice';
 import { LOGO_PROBLEMS, saveNewLogo } from '../Canvas/logoFiles';
-import { Card } from '../Kit/Card';
+import { Line } from '../Kit/Line';
 import { Notice } from '../Kit/Notice';
-import { Row } from '../Kit/Row';
 
-/** Makes an ad for each of many logos. `children` are further rows of its card. */
+import { Tool } from './Tool';
+
+/** Makes an ad for each of many logos. `children` are further tools on its line. */
 export function AddLogos({ children }: { children: ReactNode }): ReactNode {
     const { dispatch, getState } = useAppStore();
     const [progress, setProgress] = useState<string>();
@@ -52,16 +53,15 @@ export function AddLogos({ children }: { children: ReactNode }): ReactNode {
         : [];
     return (
         <>
-            <Card rows>
-                <Row
-                    lead="add-photo-alternate"
-                    title="Add many logos"
-                    detail={progress ?? 'Each becomes an ad'}
+            <Line>
+                <Tool
+                    icon="add-photo-alternate"
+                    label={progress ?? 'Add many logos'}
                     testID="ads-add-logos"
                     onPress={() => progress === undefined && void addAll()}
                 />
                 {children}
-            </Card>
+            </Line>
             {outcome && (
                 <Notice
                     calm={outcome.problems.length === 0}

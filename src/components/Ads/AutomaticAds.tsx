@@ -53,7 +53,8 @@ export function AutomaticAds(): ReactNode {
             {isChoosing && (
                 <Dialog title="Goal sponsor" onClose={() => setChoosing(false)}>
                     <Label tone="quiet">
-                        This ad follows each goal, try, boundary or wicket, and then the scores come back.
+                        This ad follows each goal, try, boundary or wicket, and then the scores come back. Sports that
+                        score all the time, such as netball and basketball, play it only in its turn.
                     </Label>
                     <View role="radiogroup" aria-label="Goal sponsor">
                         {[NONE, ...ads].map(({ id, name }) => (

@@ -1,33 +1,19 @@
 import type { ReactNode } from 'react';
 import type { TextInputProps } from 'react-native';
 
-import { letterBlock } from '../../../core/draw/blocks';
-import { BLACK, onPanel } from '../../../core/draw/colour';
-import { lineHeightOf, sizesOf } from '../../../core/draw/text/faces';
+import { BLACK } from '../../../core/draw/colour';
 import { checkElement } from '../../../core/draw/textCheck';
-import { autoThreshold } from '../../../core/draw/threshold';
 import { boardTextSchema, validate } from '../../../core/fields';
-import { type Element, FIT, type FontName, FONTS, logoIdsOf } from '../../../core/library/element';
 import { selectPanel } from '../../../redux/board/boardsSlice';
 import { useAppSelector } from '../../../redux/hooks';
-import { useLogos } from '../../hooks/useLogos';
-import { Button } from '../Kit/Button';
-import { Choice } from '../Kit/Choice';
-import { ColourPicker } from '../Kit/ColourPicker';
 import { TextField } from '../Kit/TextField';
 import { ToggleRow } from '../Kit/Toggle';
 
 import { BoxFields } from './BoxFields';
-import { Stepper } from './Stepper';
+import type { ElementProps } from './elementProps';
+import { ColourField, LetteringFields } from './LetteringFields';
 import { TextWarnings } from './TextWarnings';
-
-interface FieldsProps {
-    /** In the active board's pixels. */
-    element: Element;
-    /** The colour behind it, as it was chosen. */
-    background?: string;
-    onChange(element: Element): void;
-}
+import { ThresholdFields } from './ThresholdFields';
 
 /** A `text` element's words, with what is wrong with them. */
 export function WordsField({
@@ -35,7 +21,7 @@ export function WordsField({
     background = BLACK,
     onChange,
     ...input
-}: FieldsProps &
+}: ElementProps &
     Pick<TextInputProps, 'testID' | 'placeholder' | 'style' | 'autoFocus'> & { label?: string }): ReactNode {
     const panel = useAppSelector(selectPanel);
     const text = element.text ?? '';
@@ -56,101 +42,8 @@ export function WordsField({
     );
 }
 
-const FONT_NAMES: Record<FontName, string> = {
-    sans: 'Sans',
-    block: 'Block',
-    tech: 'Tech',
-    serif: 'Serif',
-    narrow: 'Narrow',
-};
-const FONT_OPTIONS = FONTS.map((value) => ({ value, label: FONT_NAMES[value] }));
-
-function SizeField({ element, onChange }: FieldsProps): ReactNode {
-    const { heightPx } = useAppSelector(selectPanel);
-    const heights = [...new Set(sizesOf(element.font).map(lineHeightOf))];
-    const steps = heights.filter((height) => height <= heightPx).sort((a, b) => a - b);
-    const holds = (fontSize: number): boolean =>
-        element.text ? letterBlock({ ...element, fontSize }).loss === 'none' : fontSize <= element.h;
-    const isFit = element.fontSize === FIT;
-    const setSize = (fontSize: number): void => onChange({ ...element, fontSize });
-    return (
-        <Stepper
-            label="Size"
-            testID="element-size"
-            value={isFit ? ([...steps].reverse().find(holds) ?? FIT) : element.fontSize}
-            steps={steps}
-            reading={isFit ? 'Fit' : `${element.fontSize} px`}
-            onChange={setSize}
-        >
-            {!isFit && <Button label="Fit" testID="element-fit" onPress={() => setSize(FIT)} />}
-        </Stepper>
-    );
-}
-
-function ColourField({ element, background = BLACK, onChange }: FieldsProps): ReactNode {
-    const panel = useAppSelector(selectPanel);
-    return (
-        <ColourPicker
-            label="Colour"
-            testID="element-colour"
-            value={onPanel(element.colour, background, panel)}
-            onChange={(colour) => onChange({ ...element, colour })}
-        />
-    );
-}
-
-/** Font, size and colour. */
-export function LetteringFields(props: FieldsProps): ReactNode {
-    const { element, onChange } = props;
-    return (
-        <>
-            <ColourField {...props} />
-            <Choice
-                label="Font"
-                testID="element-font"
-                options={FONT_OPTIONS}
-                value={element.font}
-                onChange={(font) => onChange({ ...element, font })}
-            />
-            <SizeField element={element} onChange={onChange} />
-        </>
-    );
-}
-
-const LEVELS = Array.from({ length: 16 }, (_, step) => step * 17);
-
-/** Which parts of a logo a red-only board lights. On a colour board it is nothing. */
-export function ThresholdFields({ element, onChange }: FieldsProps): ReactNode {
-    const { colourType } = useAppSelector(selectPanel);
-    const logo = useLogos(logoIdsOf([element]))(element.imageUri ?? '');
-    if (colourType !== 'red' || !logo) return null;
-    const { threshold: chosen, ...automatic } = element;
-    const threshold = chosen ?? autoThreshold(logo);
-    return (
-        <>
-            <Stepper
-                label="Red threshold"
-                testID="logo-threshold"
-                value={threshold.level}
-                steps={LEVELS}
-                reading={`${Math.round(threshold.level / 2.55)}%`}
-                onChange={(level) => onChange({ ...element, threshold: { ...threshold, level } })}
-            >
-                {chosen && <Button label="Auto" testID="logo-auto" onPress={() => onChange(automatic)} />}
-            </Stepper>
-            <ToggleRow
-                label="Invert"
-                detail="Light the logo’s dark parts"
-                testID="logo-invert"
-                value={threshold.invert}
-                onChange={(invert) => onChange({ ...element, threshold: { ...threshold, invert } })}
-            />
-        </>
-    );
-}
-
 /** A crest, a band and the officials' marks size themselves, and have no font. */
-function StyleFields(props: FieldsProps): ReactNode {
+function StyleFields(props: ElementProps): ReactNode {
     const { kind, band } = props.element;
     if (kind === 'logo') return <ThresholdFields {...props} />;
     if (kind.endsWith('Crest') || (band && kind !== 'note')) return null;
@@ -159,7 +52,7 @@ function StyleFields(props: FieldsProps): ReactNode {
 }
 
 /** All that can be set on one element, for a padded `Card` or a `Sheet`. */
-export function ElementFields(props: FieldsProps): ReactNode {
+export function ElementFields(props: ElementProps): ReactNode {
     const { element, onChange } = props;
     return (
         <>

@@ -1,11 +1,9 @@
 import { type ReactNode, useCallback, useMemo, useState } from 'react';
 import { type StyleProp, StyleSheet, View, type ViewStyle } from 'react-native';
 
-import { crestsOf } from '../../../core/draw/cards/card';
 import { paint } from '../../../core/draw/paint';
 import { arrange, describePicture } from '../../../core/draw/picture';
 import type { Slide } from '../../../core/draw/slide';
-import { logoIdsOf } from '../../../core/library/element';
 import { selectPanel } from '../../../redux/board/boardsSlice';
 import { useAppSelector } from '../../../redux/hooks';
 import { useLogos } from '../../hooks/useLogos';
@@ -13,16 +11,9 @@ import { useTimed } from '../../hooks/useTimed';
 import { FIXED } from '../../theme';
 
 import { LedPanel } from './LedPanel';
+import { logoIdsOfSlide } from './slideLogos';
 
 const BEZEL = 3;
-
-function logoIdsOfSlide(slide: Slide): string[] {
-    if (slide.kind === 'card') return crestsOf(slide.card);
-    if (slide.kind === 'ad') return logoIdsOf(slide.ad.blocks);
-    if (slide.kind !== 'scores') return [];
-    const crests = [slide.game.homeCrest, slide.game.awayCrest].flatMap((crest) => crest ?? []);
-    return [...logoIdsOf(slide.layout?.elements ?? []), ...crests];
-}
 
 interface SlideViewProps {
     /** Keep its identity from one render to the next: it is drawn again whenever that changes. */

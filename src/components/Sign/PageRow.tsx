@@ -1,11 +1,9 @@
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { BLACK, onPanel } from '../../../core/draw/colour';
 import { isSignPage, type Page, type SignPage } from '../../../core/library/program';
 import { whySkipped } from '../../../core/library/signs/pages';
 import { excerptOf, lengthInWords } from '../../../core/library/signs/words';
-import { selectPanel } from '../../../redux/board/boardsSlice';
 import { useAppSelector } from '../../../redux/hooks';
 import { selectAdsById } from '../../../redux/library/adsSlice';
 import { FIXED, SPACE } from '../../theme';
@@ -15,11 +13,12 @@ import { Row } from '../Kit/Row';
 
 import { NEXT_SPONSOR } from './AdPicker';
 import { CutOffWarning } from './CutOffWarning';
+import { PageThumbnail } from './PageThumbnail';
 import { PAGE_WORDS } from './pageWords';
 import { useMessageCheck } from './useMessageCheck';
 import { useSignFacts } from './useSignFacts';
 
-const LEAD_WIDTH = 64;
+const LEAD_WIDTH = 76;
 
 interface PageRowProps<Kind = Page> {
     page: Kind;
@@ -48,26 +47,16 @@ function TextWarning({ page, index, onChange }: PageRowProps<Extract<Page, { typ
 }
 
 function SignPageRow({ page, ...props }: PageRowProps<SignPage>): ReactNode {
-    const colour = useAppSelector((state) =>
-        onPanel(page.type === 'text' ? page.colour : FIXED.lamp, BLACK, selectPanel(state)),
-    );
     const gap = whySkipped(page, useSignFacts());
     const scrolls = page.type === 'text' && page.scroll;
-    const { icon, title } =
+    const title =
         page.type === 'text'
-            ? ({
-                  icon: scrolls ? 'keyboard-double-arrow-left' : 'text-fields',
-                  title: excerptOf([page.heading, page.text].filter(Boolean).join(': ')),
-              } as const)
-            : PAGE_WORDS[page.type];
+            ? excerptOf([page.heading, page.text].filter(Boolean).join(': '))
+            : PAGE_WORDS[page.type].title;
     return (
         <>
             <Row
-                lead={
-                    <View style={styles.lead}>
-                        <Icon name={icon} colour={colour} />
-                    </View>
-                }
+                lead={<PageThumbnail page={page} width={LEAD_WIDTH - 4} />}
                 title={title}
                 detail={`${placeAndTime(page, props.index)}${scrolls ? ' · scrolls' : ''}${gap ? `\nSkipped for now: ${gap}` : ''}`}
                 testID="page-open"
@@ -103,7 +92,7 @@ export const PageRow = memo(function PageRow({ page, ...props }: PageRowProps): 
 const styles = StyleSheet.create({
     lead: {
         width: LEAD_WIDTH,
-        height: 34,
+        height: 40,
         alignItems: 'center',
         justifyContent: 'center',
         borderRadius: SPACE.xs,

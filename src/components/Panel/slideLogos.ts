@@ -1,0 +1,11 @@
+import { crestsOf } from '../../../core/draw/cards/card';
+import type { Slide } from '../../../core/draw/slide';
+import { logoIdsOf } from '../../../core/library/element';
+
+export function logoIdsOfSlide(slide: Slide): string[] {
+    if (slide.kind === 'card') return crestsOf(slide.card);
+    if (slide.kind === 'ad') return logoIdsOf(slide.ad.blocks);
+    if (slide.kind !== 'scores') return [];
+    const crests = [slide.game.homeCrest, slide.game.awayCrest].flatMap((crest) => crest ?? []);
+    return [...logoIdsOf(slide.layout?.elements ?? []), ...crests];
+}
