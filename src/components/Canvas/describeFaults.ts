@@ -8,9 +8,12 @@ const FAULTS: Record<DrawingFault['fault'], string> = {
     noPicture: 'has no picture',
 };
 
+export const describeFault = ({ element, fault }: DrawingFault): string =>
+    `${nameOfElement(element)} ${FAULTS[fault]}.`;
+
 /** The first fault in words, with a count of the rest. Null if there is none. */
 export function describeFaults([first, ...rest]: DrawingFault[]): string | null {
     if (!first) return null;
     const more = rest.length === 0 ? '' : ` ${rest.length} more ${rest.length === 1 ? 'thing' : 'things'} won’t show.`;
-    return `${nameOfElement(first.element)} ${FAULTS[first.fault]}.${more}`;
+    return describeFault(first) + more;
 }

@@ -2,7 +2,7 @@ import { presetLayout } from '../../../core/draw/preset';
 import { SPORT_KEYS, SPORTS } from '../../../core/game/sports/sport';
 import { panelOf } from '../../../test/pictures';
 
-import { layoutWarning } from './layoutWarnings';
+import { layoutWarning, uploadWarnings } from './layoutWarnings';
 
 const BOARD = panelOf(128, 64);
 const presetOf = (sportKey) => presetLayout({ sportKey, format: SPORTS[sportKey].format }, BOARD);
@@ -26,4 +26,15 @@ test.each([
     const layout = presetOf('netball');
     const elements = layout.elements.map((element) => (element.kind === kind ? { ...element, ...change } : element));
     expect(layoutWarning({ ...layout, elements }, BOARD)).toBe(warning);
+});
+
+test('Upload names everything that will not show', () => {
+    const layout = presetOf('netball');
+    const elements = layout.elements.map((element) =>
+        element.kind.endsWith('Score') ? { ...element, h: 4 } : element,
+    );
+    expect(uploadWarnings({ ...layout, elements }, [], BOARD)).toEqual([
+        'Home score won’t fit on this board.',
+        'Away score won’t fit on this board.',
+    ]);
 });
