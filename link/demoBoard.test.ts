@@ -1,10 +1,10 @@
+import { allErased } from '../redux/allErased';
 import { boardChosen } from '../redux/board/boardsSlice';
 import { sendCommand } from '../redux/board/outboxActions';
 import { selectWaitingCommands } from '../redux/board/outboxSelectors';
 import { startProgram } from '../redux/board/signActions';
 import { resumeGame, startGame } from '../redux/game/gameActions';
 import { selectIsDemoGame } from '../redux/game/selectors';
-import { allErased } from '../redux/library/entities';
 import { programSaved } from '../redux/library/programsSlice';
 import { addPoints, newGround, newPhone } from '../test/phonesForTests';
 import { until } from '../test/rawPhone';

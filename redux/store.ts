@@ -3,9 +3,9 @@ import { type Persistor, persistReducer, persistStore } from 'redux-persist';
 
 import { Sync } from '../link/sync';
 
+import { allErased } from './allErased';
 import { boardSwitched, linkSlice, phoneSaveChanged } from './board/linkSlice';
 import { selectTarget, syncHostOf } from './board/syncHost';
-import { allErased } from './library/entities';
 import type { Device, Dispatch, RootState, Services } from './state';
 import { Storage } from './storage/storage';
 import { SLICE_NAMES, STORED_SLICES, type StoredState } from './storage/storedSlices';

@@ -3,9 +3,9 @@ import * as fc from 'fast-check';
 
 import { entriesOf, type Library, recordsOf } from '../core/library/library';
 import { nameKey } from '../core/library/names';
+import { allErased } from '../redux/allErased';
 import { boardChosen, demoSwitched, selectSavedBoards } from '../redux/board/boardsSlice';
 import { adDeleted, adSaved, adsReordered, selectAds } from '../redux/library/adsSlice';
-import { allErased } from '../redux/library/entities';
 import { selectLibrary } from '../redux/library/librarySlice';
 
 import type { BoardProcess } from './boardProcess';

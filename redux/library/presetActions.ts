@@ -4,7 +4,7 @@ import { selectActiveBoardId } from '../board/boardsSlice';
 import { playMove } from '../game/gameActions';
 import type { RootState, Thunk } from '../state';
 
-import { selectGameLayout } from './content';
+import { selectGameLayout } from './gameContent';
 import { layoutChosen } from './layoutsSlice';
 import { selectLibrary } from './librarySlice';
 

@@ -1,7 +1,7 @@
 import { clearSharedFiles } from '../../platform/files';
 import { deleteLogos, listLogos } from '../../platform/logoStore';
+import { allErased } from '../allErased';
 import { selectSavedBoards } from '../board/boardsSlice';
-import { allErased } from '../library/entities';
 import { timeCorrected } from '../settingsSlice';
 import type { Thunk } from '../state';
 

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import type { Layout } from '../../../core/library/layout';
 import { selectLog } from '../../../redux/game/selectors';
 import { useAppDispatch, useAppSelector } from '../../../redux/hooks';
-import { selectGameLayout } from '../../../redux/library/content';
+import { selectGameLayout } from '../../../redux/library/gameContent';
 import { returnToPreset } from '../../../redux/library/presetActions';
 import { Notice } from '../Kit/Notice';
 

@@ -10,7 +10,7 @@ import { selectGame, selectIsGameOnBoard } from '../../../redux/game/selectors';
 import { selectUndoLabel } from '../../../redux/game/undoSelectors';
 import { useAppDispatch, useAppSelector, useAppStore } from '../../../redux/hooks';
 import { selectAds } from '../../../redux/library/adsSlice';
-import { selectAdCount } from '../../../redux/library/content';
+import { selectAdCount } from '../../../redux/library/gameContent';
 import { selectLayoutsById } from '../../../redux/library/layoutsSlice';
 import type { RootState } from '../../../redux/state';
 import { useRoutes } from '../../routes';
