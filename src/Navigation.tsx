@@ -1,15 +1,11 @@
 import { DarkTheme, DefaultTheme, NavigationContainer } from '@react-navigation/native';
-import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { type ComponentType, type ReactNode, useDeferredValue, useState } from 'react';
-import { Platform } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { selectActiveBoardId } from '../redux/board/boardsSlice';
 import { selectGame, selectIsGameOnBoard } from '../redux/game/selectors';
 import { useAppStore } from '../redux/hooks';
 import type { RootState } from '../redux/state';
 
-import { BackButton } from './components/Kit/BackButton';
 import { withdrawQuestion } from './components/Kit/confirm';
 import { ConnectionChip } from './components/Link/ConnectionChip';
 import { ClockSiren } from './components/Scoreboard/ClockSiren';
@@ -20,9 +16,8 @@ import { ConnectScreen } from './screens/ConnectScreen';
 import { HomeScreen } from './screens/HomeScreen';
 import { ScoreboardScreen } from './screens/ScoreboardScreen';
 import { SportPickerScreen } from './screens/SportPickerScreen';
+import { Stack } from './stack';
 import { useTheme } from './theme';
-
-const Stack = createNativeStackNavigator<Routes>();
 
 // eslint-disable-next-line @typescript-eslint/no-explicit-any -- each screen types its own route
 const SCREENS: Record<keyof Routes, [title: string, component: ComponentType<any>]> = {
@@ -53,9 +48,6 @@ const SCREENS: Record<keyof Routes, [title: string, component: ComponentType<any
 };
 const NAMES = Object.keys(SCREENS) as (keyof Routes)[];
 
-const isWeb = Platform.OS === 'web';
-const WEB_HEADER = 52;
-
 function firstScreen(state: RootState): 'Connect' | 'Scoreboard' | null {
     if (selectActiveBoardId(state) === null) return 'Connect';
     return selectIsGameOnBoard(state) && selectGame(state)?.stage !== 'final' ? 'Scoreboard' : null;
@@ -64,7 +56,6 @@ function firstScreen(state: RootState): 'Connect' | 'Scoreboard' | null {
 export function Navigation(): ReactNode {
     const theme = useTheme();
     const store = useAppStore();
-    const insets = useSafeAreaInsets();
     const [first] = useState(() => firstScreen(store.getState()));
     // Home lies under the first screen, which does not wait for it.
     const hasHome = useDeferredValue(true, first === null);
@@ -84,7 +75,7 @@ export function Navigation(): ReactNode {
             initialState={{ routes: [{ name: 'Home' }, ...(first ? [{ name: first }] : [])] }}
         >
             <Stack.Navigator
-                screenOptions={({ navigation: { goBack } }) => ({
+                screenOptions={{
                     headerTitleAlign: 'center',
                     headerShadowVisible: false,
                     headerBackButtonDisplayMode: 'minimal',
@@ -92,11 +83,7 @@ export function Navigation(): ReactNode {
                     fullScreenGestureEnabled: false,
                     headerTintColor: theme.accent,
                     headerTitleStyle: { color: theme.text, fontWeight: '700' },
-                    ...(isWeb && {
-                        headerStyle: { backgroundColor: theme.ground, height: WEB_HEADER + insets.top },
-                        headerLeft: ({ canGoBack }) => canGoBack && <BackButton onPress={goBack} />,
-                    }),
-                })}
+                }}
             >
                 {NAMES.map((name) => (
                     <Stack.Screen

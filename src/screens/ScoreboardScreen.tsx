@@ -1,4 +1,3 @@
-import { useHeaderHeight } from '@react-navigation/elements';
 import { useFocusEffect } from '@react-navigation/native';
 import { type ReactNode, useCallback, useMemo, useState } from 'react';
 import { StyleSheet, useWindowDimensions, View, type ViewStyle } from 'react-native';
@@ -21,6 +20,7 @@ import { useBackTwice } from '../hooks/useBackTwice';
 import { useSpaceBar } from '../hooks/useSpaceBar';
 import { lazyScreen } from '../lazy';
 import type { ScreenProps } from '../routes';
+import { useHeaderHeight } from '../stack';
 
 const GameOverlay = lazyScreen('GameOverlay');
 

@@ -1,8 +1,8 @@
-import { useHeaderHeight } from '@react-navigation/elements';
 import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View, type ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useHeaderHeight } from '../../stack';
 import { COLUMN, SPACE } from '../../theme';
 import { LinkNotices } from '../Link/LinkNotices';
 
