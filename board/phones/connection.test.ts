@@ -94,7 +94,11 @@ describe('limits', () => {
 
     it('close a connection that floods', async () => {
         const { phone } = await pairedBoard();
-        for (let count = 0; count < 50_000; count++) phone.socket.pong();
+        // A phone that never paused to read would be cut off before it had seen why.
+        while (phone.socket.readyState === phone.socket.OPEN) {
+            for (let count = 0; count < 500; count++) phone.socket.pong();
+            await new Promise(setImmediate);
+        }
         expect(await phone.closed).toBe(1008);
     });
 
