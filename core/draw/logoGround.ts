@@ -46,7 +46,7 @@ export function groundFor(logo: Logo, wanted: string): string {
     const lostOn = (ground: string): number =>
         outline.reduce(
             (sum, share, at) =>
-                contrastRatio(logo.palette[at]!, ground) < (ground === BLACK ? FAINT_ON_BLACK : FAINT)
+                share > 0 && contrastRatio(logo.palette[at]!, ground) < (ground === BLACK ? FAINT_ON_BLACK : FAINT)
                     ? sum + share
                     : sum,
             0,

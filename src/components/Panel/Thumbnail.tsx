@@ -1,4 +1,4 @@
-import { memo, type ReactNode, useMemo } from 'react';
+import { memo, type ReactNode, useDeferredValue, useMemo } from 'react';
 import { Image, StyleSheet, View } from 'react-native';
 
 import { paint } from '../../../core/draw/paint';
@@ -26,7 +26,8 @@ interface ThumbnailProps {
 /** A slide as the active board would show it, as a still picture that is cheap enough for each row of a list. */
 export const Thumbnail = memo(function Thumbnail({ slide, width, testID }: ThumbnailProps): ReactNode {
     const panel = useAppSelector(selectPanel);
-    const logos = useLoadedLogos(logoIdsOfSlide(slide));
+    // Painted after its row is in view, so that neither a screen's opening nor a scroll waits for it.
+    const logos = useDeferredValue(useLoadedLogos(logoIdsOfSlide(slide)), null);
     const scale = width / Math.max(panel.widthPx, panel.heightPx);
     const source = useMemo(() => {
         const wanted = scale * PIXELS_A_POINT;
