@@ -6,7 +6,6 @@ const ES_MODULES = [
     '@react-navigation',
     '@reduxjs',
     '@gorhom',
-    '@exodus',
     '@noble',
     'immer',
     'react-redux',
