@@ -23,10 +23,10 @@ import { resultDeleted } from '../library/resultsSlice';
 import { teamSaved } from '../library/teamsSlice';
 import type { Thunk } from '../state';
 
-import { gameChanged, gameDeleted, gameOpened, gamePlayed } from './gamesSlice';
 import { isFree, selectGameToCarryOn } from './jobs';
 import { gameToOpen, keepResult } from './results';
 import { idOf, isDemo, isLive, newSavedGame, type SavedGame, withTap } from './savedGames';
+import { gameChanged, gameDeleted, gameOpened, gamePlayed } from './savedGamesSlice';
 import { selectBoardGames, selectGamesBoardId, selectIsGameOnBoard, selectLog, selectOpenGame } from './selectors';
 import { selectUndo } from './undoSelectors';
 

@@ -6,9 +6,9 @@ import type { GameHost } from '../../link/gameSync';
 import { gameRefusalChanged } from '../board/linkSlice';
 import type { Device, Dispatch, RootState } from '../state';
 
-import { boardGamesChanged, gameChanged, newsReceived } from './gamesSlice';
 import { withBoardTime } from './news';
 import { keepResult } from './results';
+import { boardGamesChanged, gameChanged, newsReceived } from './savedGamesSlice';
 import { selectBoardGames, selectGamesBoardId, selectSavedGames } from './selectors';
 
 /** More than a board keeps, and fewer than one message may name. */

@@ -5,8 +5,8 @@ import { call, instantCommand } from '../board/boardActions';
 import type { Thunk } from '../state';
 
 import { openGame } from './gameActions';
-import { gameChanged } from './gamesSlice';
 import { keepResult } from './results';
+import { gameChanged } from './savedGamesSlice';
 import { selectOpenGame } from './selectors';
 
 /**

@@ -5,8 +5,8 @@ import { boardsSchema, boardsSlice } from '../board/boardsSlice';
 import { demoSchema, demoSlice } from '../board/demoSlice';
 import { outboxesSchema, outboxSlice } from '../board/outboxSlice';
 import { signSlice, signStateSchema } from '../board/signSlice';
-import { gamesSlice } from '../game/gamesSlice';
 import { gamesSchema } from '../game/savedGames';
+import { savedGamesSlice } from '../game/savedGamesSlice';
 import { librariesSchema, librarySlice } from '../library/librarySlice';
 import { settingsSchema, settingsSlice } from '../settingsSlice';
 
@@ -37,7 +37,7 @@ export const STORED_SLICES = {
     settings: stored('settings', settingsSlice, settingsSchema),
     boards: stored('saved boards', boardsSlice, boardsSchema),
     outbox: stored('changes waiting for the board', outboxSlice, outboxesSchema),
-    games: stored('games', gamesSlice, gamesSchema, ['byId.*.log.moves.*', 'byId.*.unconfirmed.*', 'byBoard.*']),
+    games: stored('games', savedGamesSlice, gamesSchema, ['byId.*.log.moves.*', 'byId.*.unconfirmed.*', 'byBoard.*']),
     libraries: stored('the library', librarySlice, librariesSchema, ['byId.*.*.*']),
     sign: stored('recent messages', signSlice, signStateSchema),
     demo: stored('the demo board', demoSlice, demoSchema),

@@ -51,4 +51,4 @@ function reducer(games: Games = NO_GAMES, action: UnknownAction): Games {
     return deleted ? withGameDeleted(games, deleted) : games;
 }
 
-export const gamesSlice = { reducer };
+export const savedGamesSlice = { reducer };
