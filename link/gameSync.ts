@@ -100,12 +100,14 @@ export class GameSync {
     /** A game that the board refused goes again only after its next move, or `retry`. */
     private refused = new WeakSet<GameLog>();
     private wait: ReturnType<typeof setTimeout> | undefined;
+    private sentAt = 0;
     private lastSent: Promise<void> | undefined;
     private isReceiving = false;
 
     constructor(
         private readonly client: BoardClient,
         private readonly host: GameHost,
+        private readonly now: () => number,
         private readonly onReady: () => void,
     ) {}
 
@@ -187,7 +189,8 @@ export class GameSync {
 
     /** Sends all that the board lacks, in one message, unless an earlier tap is still being waited for. */
     offer(): void {
-        if (this.wait === undefined) this.sendChanges();
+        // Under a stream of touches a browser holds the timer back for several times its length.
+        if (this.wait === undefined || this.now() - this.sentAt >= COMBINE_MS) this.sendChanges();
     }
 
     /** Sends it at once, and resolves when the board has answered or the link is lost. */
@@ -234,6 +237,7 @@ export class GameSync {
             this.stop();
             this.onReady();
         };
+        this.sentAt = this.now();
         const wait = (this.wait = setTimeout(ready, COMBINE_MS));
         const onDone = (): void => {
             for (const { moves } of changes.games) this.answered.push(...moves);

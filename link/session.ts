@@ -28,7 +28,7 @@ export class Session {
         private readonly host: SyncHost,
     ) {
         this.provedAt = host.now();
-        this.games = new GameSync(client, host.games, () => this.send());
+        this.games = new GameSync(client, host.games, host.now, () => this.send());
         this.library = new LibrarySync(client.library, host.library);
         this.commands = new CommandSender(client, host, this.games, this.library);
     }

@@ -23,10 +23,21 @@ describe('taps', () => {
         const requests = requestsOf(phone);
         const sentByThen: number[] = [];
         phone.app.store.subscribe(() => sentByThen.push(requests.length));
+        const stopped = jest.spyOn(Date, 'now').mockReturnValue(Date.now());
         addPoints(phone, 30);
+        stopped.mockRestore();
         expect(sentByThen[0]).toBe(1);
         await witness.seesInStep(phone);
         expect(requests.map(({ games }) => games[0].moves.length)).toEqual([1, 29]);
+    });
+
+    test('do not wait for a timer, which a browser holds back under a stream of touches', async () => {
+        const { phone } = await newGround();
+        const requests = requestsOf(phone);
+        addPoints(phone, 1);
+        phone.device.aheadMs += 100;
+        addPoints(phone, 1);
+        expect(requests).toHaveLength(2);
     });
 
     test('keep reaching the board while no answer comes back', async () => {
