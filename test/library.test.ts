@@ -23,7 +23,7 @@ import { temporaryFolder } from './boardProcess';
 import { allPlays, stripes } from './boardRequests';
 import { afterTest, newBoard, textOf } from './boardsForTests';
 import { adsOn, inStep, wipeLibrary } from './clubs';
-import { textAd } from './libraries';
+import { textAd, textPage } from './libraries';
 import { loopback, type Phone } from './phone';
 import { newPhone, newRelay, requestsOf, saveLogoAd } from './phonesForTests';
 import { elementOf } from './pictures';
@@ -43,7 +43,6 @@ const layoutOf = (adIds: string[], text = 'Finals'): Layout => ({
     adIds,
     elements: [elementOf({ x: 0, w: 128, h: 30 }, { id: 'title', kind: 'text', text })],
 });
-const textPage = (text: string) => ({ type: 'text' as const, text, colour: '#ffffff', scroll: false, durationSec: 1 });
 const programOf = (...pages: any[]) => ({ id: 'sign', name: 'Sign', pages, runMinutes: null });
 const offline = (phone: Phone) => until(() => phone.state.link.phase === 'offline');
 
@@ -81,10 +80,7 @@ test('another phone’s new game keeps the ads, and the sport’s layout', async
 
 test('an ad that a program shows changes when it is corrected, and goes for good when it is deleted', async () => {
     const { board, a, b, shows, reconnect } = await club();
-    const program = programOf(
-        { type: 'ad', adId: 'bakery', durationSec: 600 },
-        { ...textPage('Welcome'), durationSec: 600 },
-    );
+    const program = programOf({ type: 'ad', adId: 'bakery', durationSec: 600 }, textPage('Welcome'));
     a.dispatch(programSaved(program));
     a.dispatch(startProgram(program));
     await shows('Pies');
@@ -106,13 +102,13 @@ test('an ad that a program shows changes when it is corrected, and goes for good
 
 test('a running program follows an edit, whichever phone started it and whoever has had the board since', async () => {
     const { a, b, shows } = await club();
-    a.dispatch(programSaved(programOf(textPage('Helo'))));
-    a.dispatch(startProgram(programOf(textPage('Helo'))));
+    a.dispatch(programSaved(programOf(textPage('Helo', 1))));
+    a.dispatch(startProgram(programOf(textPage('Helo', 1))));
     await shows('Helo');
-    a.dispatch(programSaved(programOf(textPage('Hello'))));
+    a.dispatch(programSaved(programOf(textPage('Hello', 1))));
     await shows('Hello');
     await inStep(a, b);
-    b.dispatch(programSaved(programOf(textPage('Kia ora'))));
+    b.dispatch(programSaved(programOf(textPage('Kia ora', 1))));
     await shows('Kia ora');
 });
 
@@ -301,10 +297,7 @@ test('a program starts, and a layout uploads, while other ads’ logos are still
     const sent = () => requests.filter(({ type }) => type === 'writeLogo').map(({ id }) => id);
     relay.delayMs = 40;
     for (let count = 0; count < 60; count++) saveLogoAd(a, `logo-${count}`);
-    const program = programOf(
-        { ...textPage('Open'), durationSec: 60 },
-        { type: 'ad', adId: 'logo-59', durationSec: 5 },
-    );
+    const program = programOf(textPage('Open', 60), { type: 'ad', adId: 'logo-59', durationSec: 5 });
     a.dispatch(programSaved(program));
     a.dispatch(startProgram(program));
     await shows('Open');
