@@ -66,12 +66,12 @@ export const asRead = (text: string): string => text.normalize('NFKC').replace(U
 /** Typed or pasted text on one line. */
 export const tidy = (text: string): string => text.normalize('NFC').replace(UNSEEN, '').replace(/\s+/g, ' ').trim();
 
-const oneLine = (max: number, least = 1): v.GenericSchema<string> =>
+export const oneLine = (max: number, least = 1): v.GenericSchema<string> =>
     v.pipe(
         v.string(),
         v.transform(tidy),
         v.minLength(least, 'Enter a name'),
-        v.check((name) => [...name].length <= max, `Use at most ${max} characters`),
+        v.maxCodePoints(max, `Use at most ${max} characters`),
     );
 
 export const recordNameSchema = oneLine(LIMITS.recordName);
@@ -85,7 +85,7 @@ export const shortNameSchema = oneLine(LIMITS.teamName, 0);
 export const boardTextSchema = v.pipe(
     v.string(),
     v.transform((text) => text.normalize('NFC').replace(/\r\n?/g, '\n')),
-    v.check((text) => [...text].length <= LIMITS.text, `Use at most ${LIMITS.text} characters`),
+    v.maxCodePoints(LIMITS.text, `Use at most ${LIMITS.text} characters`),
 );
 
 export const sizeSchema = v.object({

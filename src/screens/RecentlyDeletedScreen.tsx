@@ -1,6 +1,7 @@
 import { type ReactNode, useMemo, useState } from 'react';
 
 import { dayOfMinute, dayText, minuteAt } from '../../core/calendar';
+import { capitalised } from '../../core/game/describe';
 import { countOf, KINDS } from '../../core/library/kinds';
 import { recordsOf } from '../../core/library/library';
 import { type Batch, deletedTogether, recentlyDeleted, RESTORE_DAYS } from '../../core/library/recentlyDeleted';
@@ -26,7 +27,7 @@ function dayOf(epochMs: number): string {
 function detailOf([{ kind, deletedAt, isReplaced }, ...others]: Batch): string {
     if (others.length > 0) return `Deleted together on ${dayOf(deletedAt)}`;
     const text = `${KINDS[kind].nouns[0]}, ${isReplaced ? 'replaced by another phone’s change' : 'deleted'} on ${dayOf(deletedAt)}`;
-    return text.charAt(0).toUpperCase() + text.slice(1);
+    return capitalised(text);
 }
 
 const titleOf = (batch: Batch): string => (batch.length > 1 ? countOf(batch[0].kind, batch.length) : batch[0].title);
