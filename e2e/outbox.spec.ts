@@ -14,6 +14,8 @@ test('Home says when it does not know what the board shows, and when the display
 
 test('commands that wait a week are not sent, and a banner names them until OK', async ({ phone, board }) => {
     await tap(phone, 'open-controls');
+    // The screen's script comes from the board.
+    await phone.getByTestId('power-toggle').waitFor();
     await board.kill();
     await tap(phone, 'power-toggle');
     await back(phone);

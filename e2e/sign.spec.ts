@@ -42,6 +42,8 @@ test('a message over a live game gives the scores back, and offers the time to s
 
 test('a message written offline waits, and one that is cancelled is never sent', async ({ phone, board }) => {
     await tap(phone, 'mode-sign');
+    // The screen's script comes from the board.
+    await phone.getByTestId('message-text').waitFor();
     await board.kill();
     await send(phone, 'Never mind');
     await expect(phone.getByTestId('message-waiting')).toHaveText('Waiting to send: Never mind');
